@@ -1,3 +1,4 @@
+import { readdirSync } from 'node:fs';
 import js from '@eslint/js';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import expo from 'eslint-config-expo/flat.js';
@@ -12,6 +13,40 @@ const nameChecks = {
   eqeqeq: ['error', 'always', { null: 'ignore' }],
   'prefer-const': 'error',
 };
+
+/** The backend's folders, from the top. Each imports only from those after it, so no circle can form. */
+const ROOMS = [
+  ...['server.js', 'app.js', 'services.js', 'cli', 'settings.js'],
+  ...['accounts', 'favourites', 'rides', 'drivers'],
+  'quotes',
+  'map',
+  ...['tiles', 'places', 'routing', 'municipalities', 'reference', 'fares'],
+  'osm',
+  ...['realtime', 'http', 'db'],
+  'lib',
+];
+
+const inBackend = (rooms) => rooms.map((room) => `backend/src/${room}`);
+const foldersOf = (dir) =>
+  readdirSync(`${import.meta.dirname}/${dir}`, { withFileTypes: true })
+    .filter((entry) => entry.isDirectory())
+    .map(({ name }) => name);
+
+const zones = [
+  ...ROOMS.map((room, index) => ({
+    target: inBackend([room]),
+    from: inBackend(['testing', ...ROOMS.slice(0, index)]),
+  })),
+  {
+    target: inBackend(['{routing,places,fares}/**/!(routes).js']),
+    from: inBackend(['http', 'db', 'realtime']),
+  },
+  ...foldersOf('mobile/src/screens').map((screen) => ({
+    target: `mobile/src/screens/${screen}`,
+    from: 'mobile/src/screens',
+    except: [screen],
+  })),
+];
 
 export default defineConfig([
   globalIgnores(['data/', '**/dist/', '**/.expo/']),
@@ -32,5 +67,10 @@ export default defineConfig([
       'import/resolver': { typescript: { project: `${import.meta.dirname}/mobile/jsconfig.json` } },
     },
     rules: nameChecks,
+  },
+  {
+    files: ['backend/src/**', 'mobile/src/screens/**'],
+    ignores: ['**/__tests__/**'],
+    rules: { 'import/no-restricted-paths': ['error', { basePath: import.meta.dirname, zones }] },
   },
 ]);

@@ -1,7 +1,7 @@
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
-import { Refusal } from '../backend/src/refusal.js';
-import { printRefusal } from '../backend/src/terminal/run-command.js';
+import { Refusal } from '../backend/src/lib/refusal.js';
+import { printRefusal } from '../backend/src/cli/run-command.js';
 import { prepareDatabaseDriver } from './setup/database-driver.js';
 import { installPackages } from './setup/packages.js';
 import { buildWebApp } from './setup/web-app.js';
@@ -13,9 +13,9 @@ const SERVER = 'backend/src/server.js';
 const COMMANDS = {
   start: { script: SERVER, needs: [prepareDatabaseDriver, buildWebApp] },
   api: { script: SERVER, needs: [prepareDatabaseDriver] },
-  map: { script: 'backend/src/map/cli.js', needs: [] },
-  quote: { script: 'backend/src/quotes/cli.js', needs: [prepareDatabaseDriver] },
-  operator: { script: 'backend/src/operator/cli.js', needs: [prepareDatabaseDriver] },
+  map: { script: 'backend/src/cli/map.js', needs: [] },
+  quote: { script: 'backend/src/cli/quote.js', needs: [prepareDatabaseDriver] },
+  operator: { script: 'backend/src/cli/operator.js', needs: [prepareDatabaseDriver] },
   test: { script: 'scripts/test.js', needs: [prepareDatabaseDriver, buildWebApp] },
   bench: {
     script: 'bench/run.js',

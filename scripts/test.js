@@ -4,7 +4,7 @@ import { createRequire } from 'node:module';
 import { availableParallelism } from 'node:os';
 import path from 'node:path';
 import { Argument, Command } from 'commander';
-import { runCommand } from '../backend/src/terminal/run-command.js';
+import { runCommand } from '../backend/src/cli/run-command.js';
 import { exportApp } from './setup/web-app.js';
 
 const ROOT = path.resolve(import.meta.dirname, '..');
@@ -41,11 +41,10 @@ const nodeTests = (folders, { concurrency = availableParallelism(), ...options }
 const DATABASE_FOLDERS = [
   '__tests__',
   'accounts',
-  'chat',
+  'cli',
   'db',
   'drivers',
   'favourites',
-  'operator',
   'quotes',
   'reference',
   'rides',

@@ -7,8 +7,8 @@ import {
   validatorCompiler,
 } from 'fastify-type-provider-zod';
 import { accountRoutes } from './accounts/routes.js';
-import { chatRoutes } from './chat/routes.js';
-import { describeError } from './describe-error.js';
+import { chatRoutes } from './rides/chat-routes.js';
+import { describeError } from './http/describe-error.js';
 import { driverRoutes } from './drivers/routes.js';
 import { favouriteRoutes } from './favourites/routes.js';
 import { checkAccess } from './http/access.js';
@@ -17,11 +17,13 @@ import { healthRoutes } from './http/health.js';
 import { logResponse, loggerOptions } from './http/logging.js';
 import { serveWebApp } from './http/web-app.js';
 import { mapRoutes } from './map/routes.js';
+import { placeRoutes } from './places/routes.js';
 import { quoteRoutes } from './quotes/routes.js';
 import { acceptSockets } from './realtime/accept-sockets.js';
 import { openLiveChannel } from './realtime/live-channel.js';
 import { rideRoutes } from './rides/routes.js';
 import { createServices } from './services.js';
+import { tileRoutes } from './tiles/routes.js';
 
 const MAX_BODY_BYTES = 16 * 1024;
 
@@ -29,6 +31,8 @@ const ROUTE_GROUPS = [
   healthRoutes,
   accountRoutes,
   mapRoutes,
+  placeRoutes,
+  tileRoutes,
   quoteRoutes,
   favouriteRoutes,
   rideRoutes,

@@ -2,9 +2,8 @@ import { existsSync } from 'node:fs';
 import path from 'node:path';
 import ipaddr from 'ipaddr.js';
 import { z } from 'zod';
-import { Refusal } from './refusal.js';
-
-export const PROJECT_ROOT = path.resolve(import.meta.dirname, '..', '..');
+import { PROJECT_ROOT } from './lib/project-root.js';
+import { Refusal } from './lib/refusal.js';
 
 /** Where `.env` and a relative `DATA_DIR` are. An installed package keeps them outside its own folder. */
 const homeDir = (variables) => variables.TAXI_REQUEST_HOME ?? PROJECT_ROOT;

@@ -1,7 +1,7 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import path from 'node:path';
-import { Refusal } from '../../backend/src/refusal.js';
+import { Refusal } from '../../backend/src/lib/refusal.js';
 
 const PROGRESS_EVERY_MS = 15_000;
 const LINES_SHOWN_ON_FAILURE = 25;

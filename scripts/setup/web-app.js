@@ -3,7 +3,7 @@ import { createRequire } from 'node:module';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
-import { fingerprint } from '../../backend/src/fingerprint.js';
+import { fingerprint } from '../../backend/src/lib/fingerprint.js';
 import { runStep } from './step.js';
 
 const SOURCES = ['mobile', 'common', 'package-lock.json'];

@@ -1,6 +1,6 @@
 import { cpSync, existsSync, mkdirSync, readdirSync, renameSync, rmSync } from 'node:fs';
 import path from 'node:path';
-import { fingerprint } from '../../backend/src/fingerprint.js';
+import { fingerprint } from '../../backend/src/lib/fingerprint.js';
 
 const PACKAGE_ROOT = path.resolve(import.meta.dirname, '..', '..');
 const NODE_MODULES = `${path.sep}node_modules${path.sep}`;

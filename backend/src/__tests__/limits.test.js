@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { RATES_PER_MINUTE } from '../rate-limits.js';
+import { RATES_PER_MINUTE } from '../http/rate-limits.js';
 import { MAX_SOCKETS_PER_USER } from '../realtime/accept-sockets.js';
 import { MAX_SOCKET_MESSAGE_BYTES } from '../realtime/live-channel.js';
 import { eventually } from '../testing/event-log.js';

@@ -1,8 +1,9 @@
 import { v7 as newId } from 'uuid';
 import { isUniqueViolation } from '../db/errors.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { assertStrongPassword, hashPassword, isPasswordRight } from './passwords.js';
-import { findUserByEmail, getUser, presentUser, updateUser, withUserLocked } from './users.js';
+import { updateUser, withUserLocked } from '../db/user-row.js';
+import { findUserByEmail, getUser, presentUser } from './users.js';
 
 /** Stores a user, with an empty, pending profile for a driver. Call it in a transaction. */
 export async function insertUser(trx, details) {

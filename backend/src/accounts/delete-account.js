@@ -1,9 +1,9 @@
 import { SYSTEM_CANCEL_REASONS } from '@taxi-request/common';
 import { eraseDeletedRows } from '../db/open-database.js';
 import { anonymiseQuotes } from '../quotes/anonymise.js';
-import { activeRideRefusal, findActiveRide, userColumn } from '../rides/ride-store.js';
+import { activeRideRefusal, findActiveRide, userColumn } from '../db/active-ride.js';
 import { forgetAttempts } from './password-throttle.js';
-import { updateUser, withUserLocked } from './users.js';
+import { updateUser, withUserLocked } from '../db/user-row.js';
 
 const TABLES_BY_USER = ['sessions', 'favourites', 'photos', 'drivers'];
 

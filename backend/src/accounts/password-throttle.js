@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { MINUTE_MS } from '@taxi-request/common';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { digest } from './digest.js';
 
 const WINDOW_MS = 15 * MINUTE_MS;

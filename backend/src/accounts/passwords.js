@@ -1,7 +1,7 @@
 import { randomBytes, scrypt, timingSafeEqual } from 'node:crypto';
 import { promisify } from 'node:util';
 import { LIMITS } from '@taxi-request/common';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 // The lightest of OWASP's equivalent scrypt settings whose memory, at 32 MB, glibc gives back after each hash.
 const COST = { N: 2 ** 15, r: 8, p: 3 };

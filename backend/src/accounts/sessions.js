@@ -1,7 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { DAY_MS } from '@taxi-request/common';
 import { digest } from './digest.js';
-import { signedOut } from './users.js';
+import { signedOut } from '../db/user-row.js';
 
 const IDLE_LIFETIME_MS = 30 * DAY_MS;
 

@@ -1,6 +1,6 @@
 import { readdir } from 'node:fs/promises';
 import { Migrator } from 'kysely';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 const MIGRATIONS = new URL('migrations/', import.meta.url);
 

@@ -1,5 +1,5 @@
 import { Kysely, SqliteAdapter, sql } from 'kysely';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { migrate } from './migrate.js';
 
 const SQLITE_PREFIX = 'sqlite:';

@@ -1,5 +1,5 @@
-import { signedOut } from '../accounts/users.js';
-import { Refusal } from '../refusal.js';
+import { signedOut } from '../db/user-row.js';
+import { Refusal } from '../lib/refusal.js';
 import { photoUrl } from './photos.js';
 
 export const NO_POSITION = { lastLat: null, lastLng: null, lastSeenAt: null };

@@ -1,7 +1,7 @@
 import { SERVER_EVENTS, VERIFIED_FIELDS } from '@taxi-request/common';
-import { withUserLocked } from '../accounts/users.js';
-import { Refusal } from '../refusal.js';
-import { activeRideRefusal, findActiveRide } from '../rides/ride-store.js';
+import { withUserLocked } from '../db/user-row.js';
+import { Refusal } from '../lib/refusal.js';
+import { activeRideRefusal, findActiveRide } from '../db/active-ride.js';
 import { OFFLINE, assertMayWork, getDriver, presentDriver, updateDriver } from './driver-store.js';
 
 const toColumns = (changes) =>

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 const SIDE_PIXELS = 320;
 

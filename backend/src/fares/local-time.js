@@ -1,7 +1,7 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@taxi-request/common';
 import { LRUCache } from 'lru-cache';
 import { DateTime, IANAZone } from 'luxon';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 export const MINUTES_PER_DAY = DAY_MS / MINUTE_MS;
 

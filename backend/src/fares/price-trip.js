@@ -1,5 +1,5 @@
 import { DURATIONS, MINUTE_MS } from '@taxi-request/common';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { chooseZone } from './choose-zone.js';
 import { applyFormula } from './formula.js';
 import { fixedFaresOf } from './landmarks.js';

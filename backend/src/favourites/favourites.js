@@ -1,9 +1,9 @@
 import { LIMITS } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
-import { withUserLocked } from '../accounts/users.js';
-import { toIso } from '../clock.js';
+import { withUserLocked } from '../db/user-row.js';
+import { toIso } from '../lib/clock.js';
 import { completePlace } from '../quotes/trip-ends.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 const present = (row) => ({
   ...row,

@@ -1,4 +1,4 @@
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 export function assertAccess(caller, access) {
   if (access !== 'signed-in' && access !== caller.role) {

@@ -1,7 +1,7 @@
 import { setTimeout as delay } from 'node:timers/promises';
 import { z } from 'zod';
 import { pingDatabase } from '../db/open-database.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { route } from './route.js';
 
 const PATIENCE_MS = 2000;

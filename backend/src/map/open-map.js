@@ -1,9 +1,9 @@
 import { openPlaces } from '../places/index.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { openRouter } from '../routing/index.js';
 import { FORMAT_VERSION, readManifest } from './map-store.js';
-import { openMunicipalities } from './municipalities/open-municipalities.js';
-import { openTiles } from './tiles/open-tiles.js';
+import { openMunicipalities } from '../municipalities/open-municipalities.js';
+import { openTiles } from '../tiles/open-tiles.js';
 
 /** Opens the map in `mapDir`. Every file is read or held open now, so a rebuild cannot disturb it. */
 export async function openMap(mapDir) {
@@ -27,7 +27,7 @@ export async function openMap(mapDir) {
     municipalities,
     tiles,
     async close() {
-      await Promise.all([router, places, tiles, municipalities].map((part) => part.close()));
+      await Promise.all([tiles, municipalities].map((part) => part.close()));
     },
   };
 }

@@ -1,11 +1,11 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { isDeepStrictEqual } from 'node:util';
-import { Refusal } from '../refusal.js';
-import { PROJECT_ROOT } from '../settings.js';
-import { buildMap, describeSource } from './build-map.js';
+import { Refusal } from '../lib/refusal.js';
+import { PROJECT_ROOT } from '../lib/project-root.js';
+import { buildMap, describeSource } from './build/build-map.js';
 import { FORMAT_VERSION, readManifest } from './map-store.js';
-import { withProgressBars } from './progress-bars.js';
+import { withProgressBars } from '../lib/progress-bars.js';
 import { buildSampleMap, sampleFingerprint } from './sample/build-sample-map.js';
 import {
   SAMPLE,

@@ -1,10 +1,4 @@
-import {
-  configSchema,
-  placeQuerySchema,
-  placeSchema,
-  pointQuerySchema,
-} from '@taxi-request/common';
-import { z } from 'zod';
+import { configSchema } from '@taxi-request/common';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
 import { airportPlace } from '../places/index.js';
@@ -28,58 +22,18 @@ function tileSettings({ mapboxToken }, map) {
   };
 }
 
-function tileParamsSchema(maxZoom) {
-  const index = z.coerce.number().int().min(0);
-  return z
-    .object({ z: index.max(maxZoom), x: index, y: index })
-    .refine((tile) => Math.max(tile.x, tile.y) < 2 ** tile.z, 'There is no such tile');
-}
-
-export function mapRoutes({ settings, map, reference }) {
-  const lookUpContext = async (request) => ({
-    records: await reference.current(),
-    language: languageOf(request),
-  });
-
-  return [
-    route('GET /config', {
-      summary: 'Tile settings, service areas and airports',
-      returns: configSchema,
-      async handle(request) {
-        const { records, language } = await lookUpContext(request);
-        return {
-          sampleMap: map.info.sample,
-          tiles: tileSettings(settings, map),
-          areas: records.areas,
-          airports: records.airports.map((airport) => airportPlace(airport, language)),
-        };
-      },
-    }),
-    route('GET /places', {
-      summary: 'Places that match typed text, best first; a position is only a bias',
-      querystring: placeQuerySchema,
-      returns: z.array(placeSchema),
-      async handle(request) {
-        const { q, lat, lng } = request.query;
-        const near = lat === undefined || lng === undefined ? undefined : { lat, lng };
-        return map.places.search(q, { ...(await lookUpContext(request)), near });
-      },
-    }),
-    route('GET /places/reverse', {
-      summary: 'Name a pin or the device’s position',
-      querystring: pointQuerySchema,
-      returns: placeSchema,
-      handle: async (request) => map.places.reverse(request.query, await lookUpContext(request)),
-    }),
-    route('GET /tiles/:z/:x/:y.png', {
-      summary: 'A map tile drawn from the backend’s own map',
-      access: 'public',
-      params: tileParamsSchema(map.tiles.maxZoom),
-      image: 'image/png',
-      handle({ params }, reply) {
-        reply.header('cache-control', 'public, max-age=3600');
-        return map.tiles.draw(params.z, params.x, params.y);
-      },
-    }),
-  ];
-}
+export const mapRoutes = ({ settings, map, reference }) => [
+  route('GET /config', {
+    summary: 'Tile settings, service areas and airports',
+    returns: configSchema,
+    async handle(request) {
+      const records = await reference.current();
+      return {
+        sampleMap: map.info.sample,
+        tiles: tileSettings(settings, map),
+        areas: records.areas,
+        airports: records.airports.map((airport) => airportPlace(airport, languageOf(request))),
+      };
+    },
+  }),
+];

@@ -1,6 +1,6 @@
 import { LANGUAGES } from '@taxi-request/common';
 import { CATEGORIES } from './categories.js';
-import { ListPacker } from './lists.js';
+import { ListPacker } from '../lib/lists.js';
 import { formatMunicipalityCode } from './municipality-code.js';
 import { formatOsmRef } from './osm-ref.js';
 import { islandAt, provinceNames } from './regions.js';
@@ -49,7 +49,7 @@ export function createDescriber(index, municipalities) {
   const utf8 = new TextDecoder();
 
   return (id, { language, house }) => {
-    const text = utf8.decode(texts.subarray(textStarts.at(id), textStarts.at(id + 1)));
+    const text = utf8.decode(texts.subarray(textStarts[id], textStarts[id + 1]));
     const [name, streetAddress, settlement, ...translated] = text.split(SEPARATOR);
     const { kind } = CATEGORIES[index.categories[id]];
     const municipality = municipalities.get(formatMunicipalityCode(index.municipalities[id]));
@@ -73,7 +73,7 @@ export function createDescriber(index, municipalities) {
       address: addressLine(parts),
       lat,
       lng,
-      placeId: `osm:${formatOsmRef(index.refs.at(id))}${number && `:${number}`}`,
+      placeId: `osm:${formatOsmRef(index.refs[id])}${number && `:${number}`}`,
       isAirport: kind === 'airport',
       kind: number ? 'address' : kind,
       town: townName(municipality, language),

@@ -1,7 +1,7 @@
 import { METRES_PER_DEGREE } from '@taxi-request/common';
 import simplify from 'simplify-js';
 import { toE7 } from './e7.js';
-import { ListPacker } from './lists.js';
+import { ListPacker } from '../lib/lists.js';
 
 const TOLERANCE_DEGREES = 4 / METRES_PER_DEGREE;
 

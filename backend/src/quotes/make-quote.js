@@ -1,9 +1,9 @@
 import { DURATIONS, MINUTE_MS } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
-import { toIso } from '../clock.js';
+import { toIso } from '../lib/clock.js';
 import { parseInstant, priceTrip, toLocalTime } from '../fares/index.js';
-import { Refusal } from '../refusal.js';
-import { toKilometres, toMinutes } from '../rounding.js';
+import { Refusal } from '../lib/refusal.js';
+import { toKilometres, toMinutes } from '../lib/rounding.js';
 import { fareEnd, resolveEnds } from './trip-ends.js';
 
 const MENTIONED_LEG_METRES = 300;

@@ -1,6 +1,6 @@
 import { HOUR_MS } from '@taxi-request/common';
 import { createWriteBatcher } from '../db/write-batcher.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { makeQuote, priceOf } from './make-quote.js';
 
 // Longer than a quote is valid, so that sending a stale one is told "expired" rather than "not found".

@@ -1,6 +1,6 @@
 import { LIMITS, metresBetween } from '@taxi-request/common';
 import { airportAt } from '../places/index.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 // A map's point for an airport lies on the airfield, up to 2 km from its terminal.
 const AIRFIELD_METRES = 3000;

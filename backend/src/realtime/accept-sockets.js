@@ -1,7 +1,7 @@
 import { CLIENT_EVENTS, chatReadSchema, chatSendSchema, pointSchema } from '@taxi-request/common';
-import { describeError } from '../describe-error.js';
+import { describeError } from '../http/describe-error.js';
 import { assertAccess } from '../http/access.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 export const MAX_SOCKETS_PER_USER = 10;
 const MAX_SOCKETS = 30_000;

@@ -1,6 +1,6 @@
 import { Server } from 'socket.io';
 import { isPostgresUrl } from '../db/open-database.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 
 export const MAX_SOCKET_MESSAGE_BYTES = 8 * 1024;
 

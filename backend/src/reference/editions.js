@@ -1,5 +1,5 @@
 import { newestFirst } from '../fares/timetable.js';
-import { groupBy } from '../group-by.js';
+import { groupBy } from '../lib/group-by.js';
 import { keyOf, tableNamed } from './tables.js';
 
 /** Groups the records that differ only in `validFrom`: each is one record through the years, newest first. */

@@ -1,5 +1,5 @@
-import { Refusal } from '../refusal.js';
-import { printable } from '../terminal/printable.js';
+import { Refusal } from '../lib/refusal.js';
+import { printable } from '../lib/printable.js';
 
 export const MAX_CAUSES_SHOWN = 20;
 

@@ -1,7 +1,7 @@
 // What the operator's commands print.
-import { formatTable } from '../terminal/format-table.js';
-import { printable } from '../terminal/printable.js';
-import { groupBy } from '../group-by.js';
+import { formatTable } from '../lib/format-table.js';
+import { printable } from '../lib/printable.js';
+import { groupBy } from '../lib/group-by.js';
 import { writeCell } from './tables.js';
 
 const MAX_CHANGES_SHOWN = 500;

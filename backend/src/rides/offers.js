@@ -1,7 +1,8 @@
 import { DAY_MS, DURATIONS, SERVER_EVENTS, tripSchema } from '@taxi-request/common';
-import { toIso } from '../clock.js';
-import { toKilometres } from '../rounding.js';
-import { findActiveRide, noSuchRide } from './ride-store.js';
+import { toIso } from '../lib/clock.js';
+import { toKilometres } from '../lib/rounding.js';
+import { findActiveRide } from '../db/active-ride.js';
+import { noSuchRide } from './ride-store.js';
 
 const CLOSING_REASONS = { expired: 'expired', cancelled_passenger: 'cancelled' };
 

@@ -1,6 +1,7 @@
 import { isActive, statusesBefore } from '@taxi-request/common';
 import { sql } from 'kysely';
-import { Refusal } from '../refusal.js';
+import { userColumn } from '../db/active-ride.js';
+import { Refusal } from '../lib/refusal.js';
 
 const TIME_COLUMNS = { accepted: 'acceptedAt', arrived: 'arrivedAt', in_progress: 'startedAt' };
 
@@ -8,19 +9,6 @@ const TIME_COLUMNS = { accepted: 'acceptedAt', arrived: 'arrivedAt', in_progress
 export const IS_SEARCHING = ['status', '=', sql.lit('searching')];
 
 export const noSuchRide = () => new Refusal('not_found', 'There is no such ride.');
-export const activeRideRefusal = () =>
-  new Refusal('active_ride', 'Finish or cancel your current ride first.');
-
-/** The column of `rides` that would hold this user. */
-export const userColumn = ({ role }) => (role === 'driver' ? 'driverId' : 'passengerId');
-
-export const findActiveRide = (db, user) =>
-  db
-    .selectFrom('rides')
-    .selectAll()
-    .where(userColumn(user), '=', user.id)
-    .where('endedAt', 'is', null)
-    .executeTakeFirst();
 
 /** The row of a ride that the user takes part in. Anyone else's is "not found". */
 export const getOwnRide = (db, user, id) =>

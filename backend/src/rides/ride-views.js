@@ -1,9 +1,10 @@
 import { DURATIONS, SERVER_EVENTS } from '@taxi-request/common';
-import { chatState } from '../chat/chat-state.js';
-import { toIso } from '../clock.js';
+import { chatState } from './chat-state.js';
+import { toIso } from '../lib/clock.js';
 import { photoUrl } from '../drivers/photos.js';
-import { toMinutes } from '../rounding.js';
-import { getOwnRide, noSuchRide, userColumn } from './ride-store.js';
+import { toMinutes } from '../lib/rounding.js';
+import { userColumn } from '../db/active-ride.js';
+import { getOwnRide, noSuchRide } from './ride-store.js';
 
 /** Rides with their quote and both people: all that a view of one needs. */
 const selectFullRides = (db) =>

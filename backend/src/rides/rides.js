@@ -1,13 +1,14 @@
 import { SYSTEM_CANCEL_REASONS, cancelledStatusFor } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
-import { withUserLocked } from '../accounts/users.js';
+import { withUserLocked } from '../db/user-row.js';
 import { isUniqueViolation } from '../db/errors.js';
 import { assertMayWork, driverOffline, getDriver, taxiDetails } from '../drivers/driver-store.js';
 import { markQuoteSent } from '../quotes/quotes.js';
-import { Refusal } from '../refusal.js';
+import { Refusal } from '../lib/refusal.js';
 import { dueAfter, endBySystem } from './deadlines.js';
 import { addOffers, reachFrom } from './dispatch.js';
-import { activeRideRefusal, findActiveRide, getOwnRide, logMove, moveRide } from './ride-store.js';
+import { activeRideRefusal, findActiveRide } from '../db/active-ride.js';
+import { getOwnRide, logMove, moveRide } from './ride-store.js';
 
 const OVERDUE_BATCH = 200;
 

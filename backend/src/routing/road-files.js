@@ -1,5 +1,5 @@
 import { join } from 'node:path';
-import { openArrayFile, readArrayFile, writeArrayFile } from '../map/array-file.js';
+import { readArrayFile, writeArrayFile } from '../lib/array-file.js';
 
 // Each part is a file of its own, so that the builder can write it and let go of it.
 const pathOf = (dir, part) => join(dir, `roads-${part}.bin`);
@@ -17,11 +17,4 @@ export function writeRoadFile(dir, part, fields) {
 export async function readRoadFile(dir, part) {
   const { arrays, meta } = await readArrayFile(pathOf(dir, part));
   return { ...arrays, ...meta };
-}
-
-/** The arrays that join a route's ends to the hierarchy, with `close`. A route needs a few values of each. */
-export async function openEnds(dir) {
-  const onDisk = ['arcWeight', 'arrivalVertex', 'entryStart', 'entryVertex', 'entryWeight'];
-  const { arrays, close } = await openArrayFile(pathOf(dir, 'ends'), onDisk);
-  return { ...arrays, close };
 }

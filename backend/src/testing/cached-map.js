@@ -2,12 +2,17 @@ import { existsSync } from 'node:fs';
 import { mkdir, mkdtemp, readdir, rename, rm, stat } from 'node:fs/promises';
 import path from 'node:path';
 import { DAY_MS } from '@taxi-request/common';
-import { fingerprint } from '../fingerprint.js';
+import { fingerprint } from '../lib/fingerprint.js';
 import { prepareMap } from '../map/prepare-map.js';
-import { PROJECT_ROOT, parseSettings } from '../settings.js';
+import { PROJECT_ROOT } from '../lib/project-root.js';
+import { parseSettings } from '../settings.js';
 
 const CACHE_DIR = path.join(PROJECT_ROOT, 'node_modules', '.cache', 'taxi-request-maps');
 const BUILDER = fingerprint(PROJECT_ROOT, [
+  'backend/src/lib',
+  'backend/src/osm',
+  'backend/src/municipalities',
+  'backend/src/tiles',
   'backend/src/map',
   'backend/src/routing',
   'backend/src/places',

@@ -1,5 +1,5 @@
 import { setTimeout as delay } from 'node:timers/promises';
-import { createApiClient } from '../api-client.js';
+import { createApiClient } from '../http/api-client.js';
 
 const PATIENCE_MS = 30_000;
 

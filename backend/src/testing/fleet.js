@@ -1,4 +1,4 @@
-import { systemClock as clock } from '../clock.js';
+import { systemClock as clock } from '../lib/clock.js';
 import { openDatabase } from '../db/open-database.js';
 import { createRecordingClients } from './event-log.js';
 import { storePerson } from './people.js';

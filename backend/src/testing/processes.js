@@ -2,7 +2,7 @@ import { execFile, spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { createServer } from 'node:net';
 import path from 'node:path';
-import { PROJECT_ROOT } from '../settings.js';
+import { PROJECT_ROOT } from '../lib/project-root.js';
 import { cachedDataDir } from './cached-map.js';
 import { createTempDir } from './temp-dir.js';
 import { newSqliteUrl } from './test-database.js';

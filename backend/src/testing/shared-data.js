@@ -1,7 +1,7 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { openMap } from '../map/open-map.js';
-import { PROJECT_ROOT } from '../settings.js';
+import { PROJECT_ROOT } from '../lib/project-root.js';
 import { cachedMapDir } from './cached-map.js';
 
 // Real OSM extracts may lie beside the project. They are not ours to ship, so tests that need them can skip.

@@ -1,8 +1,8 @@
 import { buildApp } from '../app.js';
 import { openDatabase } from '../db/open-database.js';
-import { doChoresOnce, startHousekeeping } from '../housekeeping.js';
-import { createOperatorProgram } from '../operator/program.js';
-import { RATES_PER_MINUTE } from '../rate-limits.js';
+import { CHORES, startChores } from '../services.js';
+import { createOperatorProgram } from '../cli/operator/program.js';
+import { RATES_PER_MINUTE } from '../http/rate-limits.js';
 import { parseSettings } from '../settings.js';
 import { createRecordingClients } from './event-log.js';
 import { storePerson } from './people.js';
@@ -42,7 +42,7 @@ export async function startTestServer(t, options = {}) {
       server.app = await buildApp({ settings, db: server.db, map, clock, rates, logStream });
       server.url = await server.app.listen({ port, host: '127.0.0.1' });
       port = server.app.server.address().port;
-      if (housekeeping) stopHousekeeping = startHousekeeping(server.app.services);
+      if (housekeeping) stopHousekeeping = startChores(server.app.services);
     },
 
     async stop() {
@@ -58,7 +58,9 @@ export async function startTestServer(t, options = {}) {
     restart: () => server.stop().then(server.start),
 
     /** Does at once what time has made due, such as expiring requests. */
-    sweep: () => doChoresOnce(server.app.services),
+    async sweep() {
+      for (const { run } of CHORES) await run(server.app.services);
+    },
 
     /** Runs an operator's command, and resolves to what it printed. */
     async operator(...args) {

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits.js';
-import { idSchema, instantSchema, latSchema, lngSchema, pointSchema, typedText } from './basics.js';
+import { latSchema, lngSchema, pointSchema, typedText } from './basics.js';
 
 export const PLACE_KINDS = [
   'airport',
@@ -43,33 +43,3 @@ export const pointQuerySchema = z.object({ lat: fromQuery(latSchema), lng: fromQ
 export const placeQuerySchema = pointQuerySchema
   .partial()
   .extend({ q: z.string().max(LIMITS.queryLength) });
-
-export const favouriteLabelSchema = typedText(LIMITS.favouriteLabelLength).min(1);
-export const favouriteInputSchema = z.object({
-  label: favouriteLabelSchema,
-  place: placeInputSchema,
-});
-
-export const favouriteSchema = z.object({
-  id: idSchema,
-  userId: idSchema,
-  label: z.string(),
-  place: placeSchema,
-  createdAt: instantSchema,
-});
-
-/** `GET /config`: what the app needs to draw a map and to start a search. */
-export const configSchema = z.object({
-  sampleMap: z.boolean(),
-  tiles: z.object({
-    provider: z.enum(['mapbox', 'backend']),
-    /** With `{z}`, `{x}` and `{y}`; the backend's own is a path. Each image is 512 px for a 256-point tile. */
-    urlTemplate: z.string(),
-    maxZoom: z.number(),
-    attribution: z.string(),
-  }),
-  areas: z.array(
-    z.object({ id: z.string(), name: z.string(), timezone: z.string(), centre: pointSchema }),
-  ),
-  airports: z.array(placeSchema),
-});

@@ -6,7 +6,7 @@ import path from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { createCanvas } from '@napi-rs/canvas';
 import { DRIVER_STEPS } from '@taxi-request/common';
-import { PROJECT_ROOT } from '../../settings.js';
+import { PROJECT_ROOT } from '../../lib/project-root.js';
 import { postgresBin } from '../../testing/postgres-cluster.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { newSqliteUrl } from '../../testing/test-database.js';

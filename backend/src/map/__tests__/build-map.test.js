@@ -11,9 +11,9 @@ import {
 import path from 'node:path';
 import { test } from 'node:test';
 import { createTempDir } from '../../testing/temp-dir.js';
-import { buildMap } from '../build-map.js';
+import { buildMap } from '../build/build-map.js';
 import { openMap } from '../open-map.js';
-import { tileAt } from '../tiles/grid.js';
+import { tileAt } from '../../tiles/grid.js';
 import { TOWN_CENTRE, oneTown } from './drawn-extract.js';
 
 const build = async (mapDir, name) => buildMap({ files: [await oneTown(name).write()], mapDir });
@@ -73,7 +73,7 @@ test('a killed build changes nothing, and the next clears up after it and nobody
   mkdirSync(path.join(mapDir, 'build-notes'));
   const job = { files: [await oneTown('Second').write()], mapDir };
   const script = `
-    const { buildMap } = await import(${JSON.stringify(new URL('../build-map.js', import.meta.url))});
+    const { buildMap } = await import(${JSON.stringify(new URL('../build/build-map.js', import.meta.url))});
     await buildMap({ ...${JSON.stringify(job)}, onProgress: () => process.kill(process.pid, 'SIGKILL') });`;
   spawnSync(process.execPath, ['--input-type=module', '--eval', script]);
   assert.equal(readdirSync(mapDir).length, 4);

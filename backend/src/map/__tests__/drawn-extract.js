@@ -1,6 +1,6 @@
 import path from 'node:path';
 import { createTempDir } from '../../testing/temp-dir.js';
-import { writePbf } from '../osm/write-pbf.js';
+import { writePbf } from '../../osm/write-pbf.js';
 
 export const municipalityTags = (code, name = `Town ${code}`) => ({
   type: 'boundary',

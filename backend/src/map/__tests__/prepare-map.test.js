@@ -131,7 +131,7 @@ test('the command builds from a path as typed, and reports a bad file without a 
   writeFileSync(path.join(typedIn, 'page.osm.pbf'), '<html></html>');
   const env = { ...process.env, DATA_DIR: createTempDir(), INIT_CWD: typedIn };
   const run = (source) =>
-    spawnSync(process.execPath, [path.join(import.meta.dirname, '..', 'cli.js'), source], {
+    spawnSync(process.execPath, [path.join(import.meta.dirname, '../../cli/map.js'), source], {
       env,
       encoding: 'utf8',
     });

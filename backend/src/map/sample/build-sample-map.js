@@ -1,8 +1,8 @@
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
-import { fingerprint } from '../../fingerprint.js';
-import { buildMap } from '../build-map.js';
+import { fingerprint } from '../../lib/fingerprint.js';
+import { buildMap } from '../build/build-map.js';
 import { writeSampleExtract } from './write-sample-extract.js';
 
 /** Changes whenever the sample's tables or the code that draws them do. */

@@ -1,4 +1,4 @@
-import { writePbf } from '../osm/write-pbf.js';
+import { writePbf } from '../../osm/write-pbf.js';
 import { createStreetNamer, drawTown } from './draw-town.js';
 import { readSampleData } from './sample-data.js';
 import { curveThrough, isInside, joinAtCrossings, nearestPart } from './shapes.js';

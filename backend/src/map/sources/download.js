@@ -3,7 +3,7 @@ import { createReadStream, createWriteStream, existsSync } from 'node:fs';
 import { mkdir, rename, rm } from 'node:fs/promises';
 import path from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import { Refusal } from '../../refusal.js';
+import { Refusal } from '../../lib/refusal.js';
 import { REGION_FOLDERS } from './regions.js';
 
 /** The first, tiny request finds out quickly that there is no network; a big one may pause for longer. */

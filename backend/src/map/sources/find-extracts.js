@@ -1,6 +1,6 @@
 import { existsSync, readdirSync, statSync } from 'node:fs';
 import path from 'node:path';
-import { Refusal } from '../../refusal.js';
+import { Refusal } from '../../lib/refusal.js';
 import { downloadRegions, regionFile } from './download.js';
 import { REGION_FOLDERS, regionNamed } from './regions.js';
 

@@ -1,9 +1,9 @@
 import { join } from 'node:path';
 import { METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
-import { createMunicipalityCollector } from '../../map/municipalities/municipality-collector.js';
-import { openMunicipalities } from '../../map/municipalities/open-municipalities.js';
-import { scanExtracts } from '../../map/osm/scan-extracts.js';
-import { writePbf } from '../../map/osm/write-pbf.js';
+import { createMunicipalityCollector } from '../../municipalities/build/municipality-collector.js';
+import { openMunicipalities } from '../../municipalities/open-municipalities.js';
+import { scanExtracts } from '../../osm/scan-extracts.js';
+import { writePbf } from '../../osm/write-pbf.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { createPlaceCollector } from '../build/collector.js';
 import { openPlaces } from '../index.js';

@@ -1,4 +1,4 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 import { osmRef } from '../osm-ref.js';
 import { categoryOf, importanceOf, isStreet } from './classify.js';
 import { cleanName, namesOf, translationsOf } from './names.js';

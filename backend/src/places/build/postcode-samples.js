@@ -1,5 +1,5 @@
 import { toE7 } from '../e7.js';
-import { columnOf } from '../lists.js';
+import { columnOf } from '../../lib/lists.js';
 import { POSTCODE_DIGITS } from '../postcodes.js';
 import { provinceOf } from '../regions.js';
 

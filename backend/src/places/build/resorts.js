@@ -1,7 +1,9 @@
 import { CATEGORY } from '../categories.js';
-import { groupBy } from '../../group-by.js';
-import { cellOf, NEIGHBOUR_STEPS } from './grid.js';
+import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
+import { groupBy } from '../../lib/group-by.js';
 import { isSettlement } from './settlements.js';
+
+const cellOf = cellGrid(700);
 
 // Importance gained for each tenfold number of hotels, and the most that can be gained or reached.
 const RESORT = { perTenfold: 1.4, mostGained: 2.4, mostReached: 6 };

@@ -1,6 +1,6 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 import { toE7 } from '../e7.js';
-import { ListPacker } from '../lists.js';
+import { ListPacker } from '../../lib/lists.js';
 
 /**
  * Where elements are. A node's position is known at once, a way's only when the scan is over, so

@@ -1,5 +1,5 @@
-import { GrowableArray } from '../../map/growable-array.js';
-import { columnOf, Numbering, packPairs } from '../lists.js';
+import { GrowableArray } from '../../lib/growable-array.js';
+import { columnOf, Numbering, packPairs } from '../../lib/lists.js';
 import { MUNICIPALITY_CODES } from '../municipality-code.js';
 import { houseCodesIn } from '../text/house-number.js';
 import { centreOf } from './shapes.js';

@@ -1,11 +1,13 @@
 import { metresBetween } from '@taxi-request/common';
 import { CATEGORY } from '../categories.js';
-import { groupBy } from '../../group-by.js';
+import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
+import { groupBy } from '../../lib/group-by.js';
 import { meaningOf } from '../text/vocabulary.js';
 import { toWords } from '../text/words.js';
-import { cellOf, NEIGHBOUR_STEPS } from './grid.js';
 import { Place } from './place.js';
 import { centreOf } from './shapes.js';
+
+const cellOf = cellGrid(700);
 
 // A street that runs this far from its middle is in no one district.
 const LONG_STREET_METRES = 1000;

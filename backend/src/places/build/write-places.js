@@ -1,13 +1,13 @@
 import { join } from 'node:path';
 import { boxAround } from '@taxi-request/common';
-import { groupBy } from '../../group-by.js';
-import { writeArrayFile } from '../../map/array-file.js';
+import { groupBy } from '../../lib/group-by.js';
+import { writeArrayFile } from '../../lib/array-file.js';
 import { buildExtents } from '../extents.js';
-import { columnOf } from '../lists.js';
+import { columnOf } from '../../lib/lists.js';
 import { packPlaceTexts, PLACES_FILE } from '../place-table.js';
 import { provinceOf } from '../regions.js';
 import { StreetGeometry } from '../street-geometry.js';
-import { buildWordIndex } from '../word-index/build-word-index.js';
+import { buildWordIndex } from './word-index.js';
 import { mergeDuplicates } from './merge-duplicates.js';
 import { withShortName } from './names.js';
 import { favourResorts } from './resorts.js';

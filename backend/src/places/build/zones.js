@@ -1,5 +1,5 @@
 import { CATEGORY } from '../categories.js';
-import { Numbering } from '../lists.js';
+import { Numbering } from '../../lib/lists.js';
 import { formatMunicipalityCode } from '../municipality-code.js';
 import { islandAt, provinceNames } from '../regions.js';
 import { withHalves } from './names.js';

@@ -1,6 +1,6 @@
-import { columnOf } from '../lists.js';
+import { columnOf } from '../../lib/lists.js';
 import { isStreetType, kindOfWord, WEIGHTS } from '../text/vocabulary.js';
-import { IMPORTANCE_STEPS } from '../word-index/build-word-index.js';
+import { IMPORTANCE_STEPS } from '../build/word-index.js';
 import { findWord } from '../word-index/trie.js';
 import { countPostings, isListedUnder } from '../word-index/uses.js';
 

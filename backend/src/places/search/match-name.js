@@ -1,6 +1,6 @@
 import { CATEGORIES } from '../categories.js';
 import { WEIGHTS } from '../text/vocabulary.js';
-import { IMPORTANCE_STEPS } from '../word-index/build-word-index.js';
+import { IMPORTANCE_STEPS } from '../build/word-index.js';
 import { BONUS, ELSEWHERE, NAME, PARTIAL_MATCH_IMPORTANCE, READING } from './costs.js';
 import { NO_LOCALITY } from './typed-word.js';
 

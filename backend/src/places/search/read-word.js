@@ -1,5 +1,5 @@
 import { LRUCache } from 'lru-cache';
-import { packPairs } from '../lists.js';
+import { packPairs } from '../../lib/lists.js';
 import { catalanSpellingsOf } from '../text/cognates.js';
 import { kindOfWord, synonymsOf, VOCABULARY } from '../text/vocabulary.js';
 import { findSoundAlikes } from '../word-index/sound-alikes.js';

@@ -3,7 +3,7 @@ import { AIRFIELD_METRES } from '../airports.js';
 import { CATEGORIES, CATEGORY } from '../categories.js';
 import { positionOf } from '../place-table.js';
 import { islandAt, provinceNames } from '../regions.js';
-import { buildWordIndex } from '../word-index/build-word-index.js';
+import { buildWordIndex } from '../build/word-index.js';
 import { bonusesOfAreas } from './bias.js';
 import { createFinder } from './finder.js';
 

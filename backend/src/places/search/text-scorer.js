@@ -1,7 +1,7 @@
 import { CATEGORIES, IS_STREET } from '../categories.js';
 import { findHouse } from '../houses.js';
 import { EXTRA_WORDS, WEIGHTS } from '../text/vocabulary.js';
-import { END_OF_NAME } from '../word-index/build-word-index.js';
+import { END_OF_NAME } from '../build/word-index.js';
 import { isTownName } from '../word-index/uses.js';
 import { BONUS, NAME, READING } from './costs.js';
 import { Kinds } from './kinds.js';

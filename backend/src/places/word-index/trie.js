@@ -1,4 +1,4 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 
 // The dictionary is a trie laid out depth first, so a node's first child is the next node, and
 // `trieNext` skips its subtree. Words are numbered alphabetically, so those below a node are the

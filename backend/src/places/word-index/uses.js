@@ -1,6 +1,6 @@
 import { CATEGORIES } from '../categories.js';
 import { kindOfWord } from '../text/vocabulary.js';
-import { END_OF_NAME, IMPORTANCE_STEPS } from './build-word-index.js';
+import { END_OF_NAME, IMPORTANCE_STEPS } from '../build/word-index.js';
 import { findWord } from './trie.js';
 
 const USES_OF_A_COMMON_WORD = 100;

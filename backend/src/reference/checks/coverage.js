@@ -2,7 +2,7 @@ import { WEEKDAYS } from '../../fares/calendar.js';
 import { MINUTES_PER_DAY } from '../../fares/local-time.js';
 import { endOfHours, hasBegun } from '../../fares/timetable.js';
 import { latestEditions } from '../editions.js';
-import { groupBy } from '../../group-by.js';
+import { groupBy } from '../../lib/group-by.js';
 import { timeOfDay } from '../time-cells.js';
 import { about } from './links.js';
 

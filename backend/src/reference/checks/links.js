@@ -1,4 +1,4 @@
-import { groupBy } from '../../group-by.js';
+import { groupBy } from '../../lib/group-by.js';
 import { keyOf, tableNamed } from '../tables.js';
 
 /** Each is a table and its column, then the table and column that it points to. */

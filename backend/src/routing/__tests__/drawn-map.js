@@ -1,10 +1,10 @@
 import path from 'node:path';
 import codec from '@googlemaps/polyline-codec';
 import { METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
-import { createMunicipalityCollector } from '../../map/municipalities/municipality-collector.js';
-import { openMunicipalities } from '../../map/municipalities/open-municipalities.js';
-import { scanExtracts } from '../../map/osm/scan-extracts.js';
-import { writePbf } from '../../map/osm/write-pbf.js';
+import { createMunicipalityCollector } from '../../municipalities/build/municipality-collector.js';
+import { openMunicipalities } from '../../municipalities/open-municipalities.js';
+import { scanExtracts } from '../../osm/scan-extracts.js';
+import { writePbf } from '../../osm/write-pbf.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { createRoadCollector } from '../build/road-collector.js';
 import { openRouter } from '../index.js';

@@ -1,5 +1,5 @@
 import codec from '@googlemaps/polyline-codec';
-import { scanExtracts } from '../../map/osm/scan-extracts.js';
+import { scanExtracts } from '../../osm/scan-extracts.js';
 
 // Checks a route's line against the extract itself. It shares no code with the router's rules, and
 // knows nothing of its graph: a node is the text of its rounded position.

@@ -1,5 +1,5 @@
 import { backwardArc, forwardArc, reverseOf, segmentOf } from '../arcs.js';
-import { groupIndexes } from '../group-indexes.js';
+import { groupIndexes } from '../../lib/lists.js';
 
 /**
  * Turns restrictions into the sequences of arcs that a taxi must not drive.

@@ -1,6 +1,6 @@
 import { ArcLines } from '../arc-lines.js';
 import { NONE } from '../arcs.js';
-import { groupIndexes } from '../group-indexes.js';
+import { groupIndexes } from '../../lib/lists.js';
 import { contract } from '../hierarchy/contract.js';
 import { writeRoadFile } from '../road-files.js';
 import { costArcs } from './arc-costs.js';

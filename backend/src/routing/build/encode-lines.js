@@ -1,4 +1,4 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 import { encodeSteps } from '../arc-lines.js';
 import { backwardArc, forwardArc } from '../arcs.js';
 import { pointsOf } from './shapes.js';

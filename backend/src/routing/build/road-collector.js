@@ -1,4 +1,5 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
+import { Numbering } from '../../lib/lists.js';
 import { ACCESS, barrierAccess } from '../rules/access.js';
 import { usualTags } from '../rules/conditional-tags.js';
 import { mainRoadLabel, roadProfile, streetOf } from '../rules/road-profile.js';
@@ -15,22 +16,11 @@ function locate(nodeIds, locations) {
   return nodes;
 }
 
-/** Keeps one copy of each distinct value, and refers to it by index. */
-function createCatalogue() {
-  const indexes = new Map();
-  const values = [];
-  const indexOf = (value, key = value) => {
-    if (!indexes.has(key)) indexes.set(key, values.push(value) - 1);
-    return indexes.get(key);
-  };
-  return { values, indexOf };
-}
-
 /** The map builder's collector for roads: `finish` writes the files that `openRouter` reads. */
 export function createRoadCollector() {
-  const profiles = createCatalogue();
-  const labels = createCatalogue();
-  const streets = createCatalogue();
+  const profiles = new Numbering();
+  const labels = new Numbering();
+  const streets = new Numbering();
   const ways = {
     profile: new GrowableArray(Int32Array),
     label: new GrowableArray(Int32Array),
@@ -58,9 +48,9 @@ export function createRoadCollector() {
       const profile = tags.highway && roadProfile(usualTags(tags));
       if (!profile) return;
       if (restrictedWayIds.has(id)) wayIndexById.set(id, ways.profile.length);
-      ways.profile.push(profiles.indexOf(profile, Object.values(profile).join()));
-      ways.label.push(labels.indexOf(mainRoadLabel(tags)));
-      ways.street.push(streets.indexOf(streetOf(tags)));
+      ways.profile.push(profiles.numberOf(Object.values(profile).join(), profile));
+      ways.label.push(labels.numberOf(mainRoadLabel(tags)));
+      ways.street.push(streets.numberOf(streetOf(tags)));
       ways.nodeCount.push(refs.length);
       wayNodeIds.pushAll(refs);
       wanted.add(refs);

@@ -1,5 +1,5 @@
 import { isBackward, reverseOf, segmentOf } from '../arcs.js';
-import { groupIndexes } from '../group-indexes.js';
+import { groupIndexes } from '../../lib/lists.js';
 import { ACCESS } from '../rules/access.js';
 import { measureShapes } from './shapes.js';
 

@@ -1,4 +1,4 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 import { NONE } from '../arcs.js';
 import { weightAfter } from './arc-costs.js';
 import { TurnStates } from './turn-states.js';

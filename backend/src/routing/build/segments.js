@@ -1,5 +1,5 @@
 import { haversineMetres } from '@taxi-request/common';
-import { E7 } from '../../map/osm/pbf-format.js';
+import { E7 } from '../../osm/pbf-format.js';
 import { NONE, backwardArc, forwardArc } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
 import { E5 } from '../units.js';

@@ -1,5 +1,5 @@
 import { NONE, segmentOf } from '../arcs.js';
-import { groupIndexes } from '../group-indexes.js';
+import { groupIndexes } from '../../lib/lists.js';
 import { Snapper } from '../query/snapper.js';
 import { firstPointOf, positionOf } from './shapes.js';
 import { strongComponents } from './strong-components.js';

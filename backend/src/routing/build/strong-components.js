@@ -1,5 +1,5 @@
 import { NONE } from '../arcs.js';
-import { groupIndexes } from '../group-indexes.js';
+import { groupIndexes } from '../../lib/lists.js';
 
 /**
  * Labels each vertex so that two share a label when each can be reached from the other.

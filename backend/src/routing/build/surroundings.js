@@ -1,13 +1,11 @@
-import { METRES_PER_DEGREE, boxAround, metresBetween } from '@taxi-request/common';
+import { boxAround, metresBetween } from '@taxi-request/common';
 import Flatbush from 'flatbush';
+import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
 import { surveyRoadDensity } from './road-density.js';
 import { firstPointOf, lastPointOf, positionOf } from './shapes.js';
 
 const STREET_CLASSES = ['residential', 'living_street', 'unclassified', 'tertiary', 'secondary'];
 const CELL_METRES = 300;
-const CELL_DEGREES = CELL_METRES / METRES_PER_DEGREE;
-// 88 degrees of longitude: far wider than Spain, yet cell numbers stay small integers.
-const CELLS_PER_ROW = 2 ** 15;
 // Street length in a block of three by three cells (about 0.65 km²) at which it is all town.
 const BUILT_UP_STREET_METRES = 6000;
 
@@ -56,8 +54,7 @@ export function surveySurroundings(graph, towns) {
   return { builtUp, cityTraffic, roadDensity };
 }
 
-const cellOf = ({ lat, lng }) =>
-  Math.floor(lat / CELL_DEGREES) * CELLS_PER_ROW + Math.floor(lng / CELL_DEGREES);
+const cellOf = cellGrid(CELL_METRES);
 
 function surveyStreets(graph, middleOf) {
   const metresInCell = new Map();
@@ -72,9 +69,7 @@ function surveyStreets(graph, middleOf) {
   return (point) => {
     const cell = cellOf(point);
     let metres = 0;
-    for (let row = cell - CELLS_PER_ROW; row <= cell + CELLS_PER_ROW; row += CELLS_PER_ROW) {
-      for (let near = row - 1; near <= row + 1; near++) metres += metresInCell.get(near) ?? 0;
-    }
+    for (const step of NEIGHBOUR_STEPS) metres += metresInCell.get(cell + step) ?? 0;
     return Math.min(1, metres / BUILT_UP_STREET_METRES);
   };
 }

@@ -1,4 +1,4 @@
-import { GrowableArray } from '../../map/growable-array.js';
+import { GrowableArray } from '../../lib/growable-array.js';
 import { EDGE_SIZE, EdgeLists, PATH, WEIGHT } from './edge-lists.js';
 import { ShortcutFinder } from './shortcut-finder.js';
 

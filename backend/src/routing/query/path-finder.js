@@ -38,7 +38,7 @@ export class PathFinder {
     const places = [];
     for (const stop of stops) {
       for (const arc of [forwardArc(stop.segment), backwardArc(stop.segment)]) {
-        const arrivalVertex = this.#ends.arrivalVertex.at(arc);
+        const arrivalVertex = this.#ends.arrivalVertex[arc];
         if (arrivalVertex === NONE) continue;
         const share = isBackward(arc) ? 1 - stop.share : stop.share;
         places.push({ stop, arc, share, arrivalVertex });
@@ -48,7 +48,7 @@ export class PathFinder {
   }
 
   #weightOf(arc, share) {
-    return Math.round(this.#ends.arcWeight.at(arc) * share);
+    return Math.round(this.#ends.arcWeight[arc] * share);
   }
 
   #alongOneArc(starts, ends) {
@@ -78,11 +78,11 @@ export class PathFinder {
     const targets = [];
     for (const end of ends) {
       const weight = this.#weightOf(end.arc, end.share) + end.stop.weight;
-      const afterLast = entryStart.at(end.arc + 1);
-      for (let entry = entryStart.at(end.arc); entry < afterLast; entry++) {
+      const afterLast = entryStart[end.arc + 1];
+      for (let entry = entryStart[end.arc]; entry < afterLast; entry++) {
         targets.push({
-          vertex: entryVertex.at(entry),
-          weight: weight + entryWeight.at(entry),
+          vertex: entryVertex[entry],
+          weight: weight + entryWeight[entry],
           end,
         });
       }

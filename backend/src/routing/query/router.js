@@ -1,6 +1,6 @@
-import { Refusal } from '../../refusal.js';
+import { Refusal } from '../../lib/refusal.js';
 import { ArcLines } from '../arc-lines.js';
-import { openEnds, readRoadFile } from '../road-files.js';
+import { readRoadFile } from '../road-files.js';
 import { ESTIMATED_LEG_KMH, gettingUnderWaySeconds, secondsAt } from '../rules/journey-time.js';
 import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
 import { choosePath } from './choose-path.js';
@@ -10,10 +10,9 @@ import { Snapper } from './snapper.js';
 
 /** Opens the road files in `dir`. Its look-ups are synchronous, and take `{ lat, lng }` points. */
 export async function openRouter(dir) {
-  const [roads, lineArrays, hierarchy] = await Promise.all(
-    ['segments', 'lines', 'hierarchy'].map((part) => readRoadFile(dir, part)),
+  const [roads, lineArrays, ends, hierarchy] = await Promise.all(
+    ['segments', 'lines', 'ends', 'hierarchy'].map((part) => readRoadFile(dir, part)),
   );
-  const ends = await openEnds(dir);
   const lines = new ArcLines(lineArrays);
   const snapper = new Snapper(roads, lines);
   const pathFinder = new PathFinder(ends, hierarchy);
@@ -60,8 +59,6 @@ export async function openRouter(dir) {
       const chosen = choose(snapper.snap(from), snapper.snap(to));
       return chosen && measureTrip(chosen, from, to).durationSeconds;
     },
-
-    close: ends.close,
   };
 }
 

@@ -10,8 +10,8 @@ import { EmptyState, ErrorState, LoadingState } from '@/components/states';
 import { useIsLive } from '@/live/live-connection';
 import { useAppInFront } from '@/state/app-in-front';
 import { useChat, useUnreadMessages } from '@/state/chats';
-import { RideGate } from '../ride/ride-gate';
-import { otherParty, statusHeadline } from '../ride/ride-status';
+import { RideGate } from '@/components/ride/ride-gate';
+import { otherParty, statusHeadline } from '@/components/ride/ride-status';
 import { Composer } from './composer';
 import { MessageList } from './message-list';
 

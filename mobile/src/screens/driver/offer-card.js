@@ -8,8 +8,8 @@ import { Card } from '@/components/card';
 import { Text } from '@/components/text';
 import { radius, size, tint } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
-import { ActionRow } from '../ride/action-row';
-import { TripSummary } from '../ride/trip-summary';
+import { ActionRow } from '@/components/ride/action-row';
+import { TripSummary } from '@/components/ride/trip-summary';
 
 /** One request. Once closed it keeps its size, and says why in place of its buttons. */
 export function OfferCard({ offer, closedBecause, leading }) {

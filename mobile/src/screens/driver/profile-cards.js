@@ -9,7 +9,7 @@ import { Card, CardHeader } from '@/components/card';
 import { DetailRow } from '@/components/detail-row';
 import { FormField } from '@/forms/form-field';
 import { useUser } from '@/state/session';
-import { PersonRow } from '../ride/person-row';
+import { PersonRow } from '@/components/ride/person-row';
 import { SwitchRow } from './switch-row';
 
 const CODE_INPUT = { autoCapitalize: 'characters', autoCorrect: false };

@@ -19,7 +19,7 @@ import { FormField } from '@/forms/form-field';
 import { useSchemaForm } from '@/forms/use-schema-form';
 import { placeDetail, placeName } from '@/i18n/place-text';
 import { useTripDraft } from '@/state/trip-draft';
-import { PlacePicker } from '../search/place-picker';
+import { PlacePicker } from '@/components/place-picker/place-picker';
 
 /** Edits a favourite, or makes one when it has no `id`. */
 export function FavouriteEditor({ favourite: { id, label, place }, onClose }) {

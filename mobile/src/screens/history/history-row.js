@@ -11,7 +11,7 @@ import { layout } from '@/design/layout';
 import { radius, space } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
 import { storeRide } from '@/state/rides';
-import { STATUS_LOOKS, statusLabel } from '../ride/ride-status';
+import { STATUS_LOOKS, statusLabel } from '@/components/ride/ride-status';
 
 function openRide(ride) {
   // An ended ride changes no more, so its details open at once, and without a connection too.

@@ -10,7 +10,7 @@ import { EndMark } from '@/components/trip-ends';
 import { layout } from '@/design/layout';
 import { colours, radius, space } from '@/design/tokens';
 import { placeName } from '@/i18n/place-text';
-import { searchFor } from '../search/search-for';
+import { searchFor } from '@/navigation/search-for';
 
 export function EndFields({ trip, locating }) {
   const { t } = useTranslation();

@@ -10,7 +10,7 @@ import { LocationNotice } from '@/location/location-notice';
 import { useDevicePosition } from '@/location/use-device-position';
 import { useOpeningFocus } from '@/location/use-opening-focus';
 import { draftTrip, followDevice, hasBothEnds, useTripDraft } from '@/state/trip-draft';
-import { ActiveRideBanner } from '../ride/active-ride-banner';
+import { ActiveRideBanner } from '@/components/ride/active-ride-banner';
 import { EndFields } from './end-fields';
 import { FavouriteChips } from './favourite-chips';
 

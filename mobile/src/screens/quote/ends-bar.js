@@ -11,7 +11,7 @@ import { layout } from '@/design/layout';
 import { radius, size, space } from '@/design/tokens';
 import { placeName } from '@/i18n/place-text';
 import { swapEnds } from '@/state/trip-draft';
-import { searchFor } from '../search/search-for';
+import { searchFor } from '@/navigation/search-for';
 
 /** The trip's two ends, over the map. Tapping one changes it. */
 export function EndsBar({ ends, disabled }) {

@@ -11,7 +11,7 @@ import { CardHeader } from '@/components/card';
 import { Text } from '@/components/text';
 import { layout } from '@/design/layout';
 import { errorText } from '@/i18n/error-text';
-import { searchFor } from '../search/search-for';
+import { searchFor } from '@/navigation/search-for';
 
 /** The trips that the server will not quote, and which ends may be to blame. */
 const REFUSALS = {

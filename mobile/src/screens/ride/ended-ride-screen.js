@@ -11,14 +11,14 @@ import { Text } from '@/components/text';
 import { useFormat } from '@/i18n/format';
 import { goBack } from '@/navigation/go-back';
 import { draftTrip } from '@/state/trip-draft';
-import { ActionRow } from './action-row';
+import { ActionRow } from '@/components/ride/action-row';
 import { openChat } from './message-button';
-import { PersonRow } from './person-row';
+import { PersonRow } from '@/components/ride/person-row';
 import { RideFrame } from './ride-frame';
-import { cancelReasonText } from './ride-status';
+import { cancelReasonText } from '@/components/ride/ride-status';
 import { TaxiDetails } from './taxi-details';
 import { Timeline } from './timeline';
-import { RideSummary } from './trip-summary';
+import { RideSummary } from '@/components/ride/trip-summary';
 
 /** How a ride ended and what it was: shown when it ends, and again from History. */
 export function EndedRideScreen({ ride, role }) {

@@ -5,7 +5,7 @@ import { IconCircle } from '@/components/icon';
 import { MapScreen } from '@/components/map-screen';
 import { Heading, Text } from '@/components/text';
 import { layout } from '@/design/layout';
-import { STATUS_LOOKS, nextStop, statusHeadline } from './ride-status';
+import { STATUS_LOOKS, nextStop, statusHeadline } from '@/components/ride/ride-status';
 
 const MAP_SHARE = 0.38;
 

@@ -4,7 +4,7 @@ import { DetailRow } from '@/components/detail-row';
 import { Text } from '@/components/text';
 import { colours, radius, space } from '@/design/tokens';
 import { isLargeText } from '@/design/typography';
-import { PersonRow } from './person-row';
+import { PersonRow } from '@/components/ride/person-row';
 
 function paymentText(t, { acceptsCash, acceptsCard }) {
   if (acceptsCash && acceptsCard) return t('rides.taxi.cashOrCard');

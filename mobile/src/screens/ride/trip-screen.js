@@ -6,13 +6,13 @@ import { useCancelRide } from '@/api/rides';
 import { Button } from '@/components/button';
 import { ConfirmDialog } from '@/components/confirm-dialog';
 import { useFormat } from '@/i18n/format';
-import { ActionRow } from './action-row';
+import { ActionRow } from '@/components/ride/action-row';
 import { MessageButton } from './message-button';
 import { RideFrame } from './ride-frame';
-import { nextStop } from './ride-status';
+import { nextStop } from '@/components/ride/ride-status';
 import { TaxiDetails } from './taxi-details';
 import { Timeline } from './timeline';
-import { RideSummary } from './trip-summary';
+import { RideSummary } from '@/components/ride/trip-summary';
 import { useFreshPosition } from './use-fresh-position';
 
 function progressText(t, format, ride) {

@@ -9,8 +9,8 @@ import { Screen } from '@/components/screen';
 import { StatusPill } from '@/components/status-pill';
 import { Countdown } from './countdown';
 import { Radar } from './radar';
-import { statusHeadline } from './ride-status';
-import { RideSummary } from './trip-summary';
+import { statusHeadline } from '@/components/ride/ride-status';
+import { RideSummary } from '@/components/ride/trip-summary';
 
 export function WaitingScreen({ ride, role }) {
   const { t } = useTranslation();

@@ -2,7 +2,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { goBack } from '@/navigation/go-back';
 import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
-import { PlacePicker } from './place-picker';
+import { PlacePicker } from '@/components/place-picker/place-picker';
 
 export function SearchScreen() {
   const { t } = useTranslation();

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
 import { shippedRecords } from '../../../reference/index.js';
 import { openSampleMap } from '../../../testing/sample-map.js';
-import { newFile, readAll } from '../../osm/__tests__/pbf-bytes.js';
+import { newFile, readAll } from '../../../osm/__tests__/pbf-bytes.js';
 import { readSampleData } from '../sample-data.js';
 import { writeSampleExtract } from '../write-sample-extract.js';
 

@@ -1,5 +1,5 @@
 import { metresBetween } from '@taxi-request/common';
-import { groupBy } from '../../../group-by.js';
+import { groupBy } from '../../../lib/group-by.js';
 import { provinceNames } from '../../regions.js';
 import { kindOfWord, meaningOf } from '../../text/vocabulary.js';
 import { toWords } from '../../text/words.js';

@@ -1,5 +1,5 @@
 import { join } from 'node:path';
-import { readArrayFile } from '../../../map/array-file.js';
+import { readArrayFile } from '../../../lib/array-file.js';
 
 import { formatMunicipalityCode } from '../../municipality-code.js';
 import { createDescriber, PLACES_FILE } from '../../place-table.js';

@@ -1,0 +1,51 @@
+import { METER_EXTRAS } from '@taxi-request/common';
+import { euros, metres, oneOf, optional, slug, text } from '../cells.js';
+import { date, days, timeOfDay } from '../time-cells.js';
+import { allOrNone, isBlank, position, provenance } from './shared.js';
+
+const LANDMARK_KINDS = ['port', 'station', 'trade_fair', 'mountain'];
+
+export const extras = {
+  name: 'extras',
+  about: 'what the meter may add',
+  key: ['zone', 'code', 'band', 'validFrom'],
+  summary: ['amount', 'upTo', 'end', 'days', 'standing'],
+  columns: {
+    zone: slug,
+    code: oneOf(METER_EXTRAS),
+    band: slug,
+    validFrom: optional(date),
+    amount: optional(euros),
+    upTo: optional(euros),
+    end: optional(oneOf(['pickup', 'either'])),
+    days: optional(days, []),
+    from: optional(timeOfDay),
+    to: optional(timeOfDay),
+    ...provenance,
+  },
+  rules: [
+    allOrNone('days', 'from', 'to'),
+    ({ code, end }) =>
+      LANDMARK_KINDS.includes(code) === isBlank(end) &&
+      `Fill in end for ${LANDMARK_KINDS.join(', ')}, and for no other code.`,
+    ({ code, days }) =>
+      code === 'special_night' && isBlank(days) && 'A special_night needs its days.',
+    ({ amount, upTo }) => upTo !== null && upTo <= amount && 'upTo must be more than amount.',
+  ],
+};
+
+export const landmarks = {
+  name: 'landmarks',
+  about: 'ports, stations and other places with a charge of their own',
+  key: ['id'],
+  summary: ['kind', 'name', 'lat', 'lng', 'radiusMetres'],
+  columns: {
+    id: slug,
+    kind: oneOf(LANDMARK_KINDS),
+    name: text,
+    ...position,
+    radiusMetres: metres,
+    ...provenance,
+  },
+  rules: [],
+};

@@ -1,0 +1,87 @@
+import { useMutation } from '@tanstack/react-query';
+import { canCancel, nextDriverStep } from '@taxi-request/common';
+import Navigation from 'lucide-react-native/icons/navigation';
+import Phone from 'lucide-react-native/icons/phone';
+import { useTranslation } from 'react-i18next';
+import { Linking } from 'react-native';
+import { Divider } from 'react-native-paper';
+import { useAdvanceRide } from '@/api/rides';
+import { Banner, ErrorBanner } from '@/components/banner';
+import { Button, IconButton } from '@/components/button';
+import { placeName } from '@/i18n/place-text';
+import { ActionRow } from '@/components/ride/action-row';
+import { MessageButton } from './message-button';
+import { PersonRow } from '@/components/ride/person-row';
+import { RideFrame } from './ride-frame';
+import { nextStop } from '@/components/ride/ride-status';
+import { Timeline } from './timeline';
+import { RideSummary } from '@/components/ride/trip-summary';
+import { CancelWithReason } from './cancel-with-reason';
+import { LocationBanner } from '@/components/location-banner';
+import { callUrl, directionsUrl } from './other-apps';
+
+// The next step takes the button's place and cannot be undone, so a double tap must not reach it.
+const STEP_PAUSE_MS = 800;
+const pauseAfterStep = () => new Promise((resolve) => setTimeout(resolve, STEP_PAUSE_MS));
+
+export function DriverTripScreen({ ride, role }) {
+  const { t } = useTranslation();
+  const otherApp = useMutation({ mutationFn: (url) => Linking.openURL(url) });
+  const advance = useAdvanceRide(ride, { onSuccess: pauseAfterStep });
+  const step = nextDriverStep(ride.status);
+  const stop = ride.status === 'arrived' ? 'destination' : nextStop(ride);
+  const phone = ride.passenger?.phone;
+
+  const stepButton = step && (
+    <Button
+      label={t(`driver.trip.steps.${step}`)}
+      disabled={advance.isPending}
+      onPress={() => advance.mutate(step)}
+    />
+  );
+  const footer = (
+    <>
+      {advance.variables === step && (
+        <ErrorBanner error={advance.error} onRetry={() => advance.mutate(step)} />
+      )}
+      {otherApp.isError && <Banner role="alert" text={t('driver.trip.noApp')} />}
+      <ActionRow main={stepButton}>
+        <IconButton
+          tall
+          icon={Navigation}
+          tone="accent"
+          label={t(`driver.trip.navigate.${stop}`)}
+          onPress={() => otherApp.mutate(directionsUrl(ride.quote[stop]))}
+        />
+        <MessageButton compact ride={ride} />
+      </ActionRow>
+    </>
+  );
+  const callButton = !!phone && (
+    <IconButton
+      icon={Phone}
+      label={t('driver.trip.call')}
+      onPress={() => otherApp.mutate(callUrl(phone))}
+    />
+  );
+
+  return (
+    <RideFrame
+      ride={ride}
+      role={role}
+      subtitle={placeName(t, ride.quote[nextStop(ride)])}
+      footer={footer}
+    >
+      <LocationBanner />
+      <Timeline ride={ride} />
+      <Divider />
+      <PersonRow
+        person={ride.passenger}
+        detail={phone || t('driver.trip.passenger')}
+        trailing={callButton}
+      />
+      <RideSummary ride={ride} />
+      {canCancel(ride.status, role) && <CancelWithReason ride={ride} />}
+    </RideFrame>
+  );
+}
