@@ -16,7 +16,7 @@ export async function openMap(mapDir) {
   const { dir, sample, builtAt, sources } = manifest;
   const municipalities = await openMunicipalities(dir);
   const [router, places, tiles] = await Promise.all([
-    openRouter(dir),
+    openRouter(dir, { municipalities }),
     openPlaces(dir, { municipalities }),
     openTiles(dir),
   ]);

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { LIMITS } from '../limits.js';
+import { LANGUAGES, LIMITS } from '../limits.js';
 import { eurosSchema, idSchema, instantSchema, pointSchema } from './basics.js';
 import {
   FARE_NOTICES,
@@ -47,6 +47,15 @@ export const tripSchema = z.object({
       to: pointSchema,
     }),
   ),
+  /** Where the taxi waits, when that is not simply the pickup. `text` is a terminal's own directions. */
+  meetingPoint: pointSchema
+    .extend({
+      name: z.string(),
+      walkMin: z.number(),
+      isRank: z.boolean(),
+      text: z.record(z.enum(LANGUAGES), z.string()).nullable(),
+    })
+    .nullish(),
   fareLow: eurosSchema,
   fareHigh: eurosSchema,
 });
@@ -60,6 +69,8 @@ export const quoteSchema = tripSchema.extend({
   tariff: tariffSchema,
   supplements: z.array(z.enum(SUPPLEMENTS)),
   breakdown: breakdownSchema,
+  /** What nine real trips in ten stay under. Quotes stored by older releases have none. */
+  cautious: z.object({ durationMin: z.number(), fare: eurosSchema }).optional(),
   nextTariff: nextTariffSchema.nullable(),
   notices: z.array(z.enum(QUOTE_NOTICES)),
   timezone: z.string(),
