@@ -99,7 +99,7 @@ export function listOf(item, { separator = /[\s,;|]+/, joiner = ' ' } = {}) {
  * A number with a decimal point or comma. No range here holds both readings of "1.234", so a
  * mangled number is refused rather than taken for another.
  */
-function decimal({ min, max, places, shownPlaces = 0, unit = /^$/ }) {
+export function decimal({ min, max, places, shownPlaces = 0, unit = /^$/ }) {
   return {
     read(cell) {
       const digits = cell.replace(unit, '').trim().replace('−', '-').replace(',', '.');

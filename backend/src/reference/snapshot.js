@@ -26,6 +26,7 @@ export function createSnapshot(tables) {
     airports,
     zones,
     fixedFares,
+    traffic: tables.traffic,
     areaOf: (town) => areaByTown.get(town),
     urbanZoneOf: (town) => urbanZoneByTown.get(town),
     zoneById: (id) => zoneById.get(id),

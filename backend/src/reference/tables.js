@@ -2,12 +2,23 @@ import { areas, holidays, zones } from './tables/areas.js';
 import { extras, landmarks } from './tables/charges.js';
 import { fixedFares, tariffs } from './tables/prices.js';
 import { airports } from './tables/terminals.js';
+import { traffic } from './tables/traffic.js';
 
 /**
  * The operator's tables. `key` names the columns that identify a record, `summary` those that
  * `list` shows beside them, and `rules` what must hold between a record's cells.
  */
-export const TABLES = [tariffs, areas, zones, airports, holidays, extras, fixedFares, landmarks];
+export const TABLES = [
+  tariffs,
+  areas,
+  zones,
+  airports,
+  holidays,
+  extras,
+  fixedFares,
+  landmarks,
+  traffic,
+];
 
 export const tableNamed = (name) => TABLES.find((table) => table.name === name);
 

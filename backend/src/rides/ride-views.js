@@ -35,11 +35,11 @@ export function createRideViews({ db, map, clock, live }) {
     if (row.endedAt !== null || !isFresh) return null;
     const position = { lat: row.lastLat, lng: row.lastLng };
     if (row.status === 'arrived') return { ...position, etaMin: null };
-    const seconds = map.router.secondsBetween(
+    const trip = map.router.measure(
       position,
       row.status === 'in_progress' ? quote.destination : quote.pickup,
     );
-    return { ...position, etaMin: seconds === null ? null : toMinutes(seconds) };
+    return { ...position, etaMin: trip && toMinutes(trip.durationSeconds) };
   }
 
   function present(row) {

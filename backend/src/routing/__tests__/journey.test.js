@@ -125,6 +125,6 @@ describe('a choice between a toll motorway and a free road', () => {
   test('gives the same time with and without the line', async () => {
     const { router } = await drawMap(drawing);
     const [from, to] = [at([100, 400]), at([13_000, 0])];
-    assert.equal(router.secondsBetween(from, to), router.route(from, to).durationSeconds);
+    assert.equal(router.measure(from, to).durationSeconds, router.route(from, to).durationSeconds);
   });
 });

@@ -77,7 +77,7 @@ describe('a motorway of 28 km round a direct road of 18 km', () => {
     });
     const { route, router } = await drawMap({ nodes, ways });
     const trip = route(nodes.w, nodes.e);
-    assert.equal(router.secondsBetween(at(nodes.w), at(nodes.e)), trip.durationSeconds);
+    assert.equal(router.measure(at(nodes.w), at(nodes.e)).durationSeconds, trip.durationSeconds);
     return trip;
   }
 

@@ -135,7 +135,7 @@ describe('an end off the known roads', () => {
       message: /destination/,
     });
     assert.throws(() => route([4300, 2300], [100, 0]), { code: 'no_map_data', message: /pickup/ });
-    assert.equal(router.secondsBetween(at([100, 0]), at([1000, 5000])), null);
+    assert.equal(router.measure(at([100, 0]), at([1000, 5000])), null);
   });
 
   test('is refused on a map with no roads', async () => {
@@ -158,7 +158,7 @@ describe('islands', () => {
     const { route, router } = await drawMap({ ...drawing, land });
     assertNear(route([10_300, 0], [10_700, 0]).distanceMetres, 400);
     assert.throws(() => route([100, 0], [10_700, 0]), { code: 'no_route' });
-    assert.equal(router.secondsBetween(at([10_700, 0]), at([100, 0])), null);
+    assert.equal(router.measure(at([10_700, 0]), at([100, 0])), null);
   });
 
   test('the same roads on the same land are a fragment, reached by an estimated leg', async () => {

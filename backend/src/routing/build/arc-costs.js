@@ -1,23 +1,20 @@
 import { reverseOf } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
-import { journeySeconds } from '../rules/journey-time.js';
 import { U_TURN_WEIGHT, drivingSeconds, entryWeight, weightOf } from '../rules/route-choice.js';
 import { forEachStretch } from './stretches.js';
 import { costTurns } from './turn-costs.js';
 
 /**
- * For each open arc: `seconds` to report, `weight` to choose routes by, which is never zero, and the
+ * For each open arc: `weight` to choose routes by, which is never zero, and the
  * `entryWeight` that is paid in full however little of the arc is driven.
  */
 export function costArcs(graph, surroundings) {
   const costs = {
-    seconds: new Float32Array(graph.arcCount),
     weight: new Int32Array(graph.arcCount),
     entryWeight: new Int32Array(graph.arcCount),
   };
   const { arriving, leaving } = costTurns(graph, surroundings.roadDensity);
   forEachStretch(graph, surroundings, (arc, stretch) => {
-    costs.seconds[arc] = journeySeconds(stretch);
     costs.weight[arc] = Math.max(1, weightOf(drivingSeconds(stretch) + arriving[arc]));
     costs.entryWeight[arc] =
       weightOf(leaving[arc]) +

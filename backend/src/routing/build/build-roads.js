@@ -4,6 +4,7 @@ import { groupIndexes } from '../../lib/lists.js';
 import { contract } from '../hierarchy/contract.js';
 import { writeRoadFile } from '../road-files.js';
 import { costArcs } from './arc-costs.js';
+import { timeArcs } from './arc-times.js';
 import { findBannedPaths } from './banned-paths.js';
 import { encodeLines } from './encode-lines.js';
 import { findHairpins } from './hairpins.js';
@@ -32,7 +33,8 @@ function writeRoads(collected, { locations, municipalities, dir }) {
   const { ways, profiles, labels, towns } = collected;
   const segments = cutIntoSegments(collected, locations);
   const graph = new RoadGraph(segments, collected);
-  const costs = costArcs(graph, surveySurroundings(graph, towns));
+  const surroundings = surveySurroundings(graph, towns);
+  const costs = costArcs(graph, surroundings);
   const bannedPaths = [
     ...findBannedPaths(graph, segments, collected, locations),
     ...findHairpins(graph),
@@ -45,7 +47,7 @@ function writeRoads(collected, { locations, municipalities, dir }) {
   const roads = {
     index: indexSegments(graph),
     metres: graph.metres,
-    arcSeconds: costs.seconds,
+    ...timeArcs(graph, surroundings),
     profile: graph.profile,
     profiles,
     label: segments.way.map((way) => ways.label.get(way)),

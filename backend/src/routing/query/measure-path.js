@@ -1,5 +1,10 @@
 import { reverseOf, segmentOf } from '../arcs.js';
-import { TURNING_ROUND_SECONDS } from '../rules/journey-time.js';
+import {
+  ESTIMATED_LEG_KMH,
+  PULLING_AWAY_SECONDS,
+  TURNING_ROUND_SECONDS,
+  secondsAt,
+} from '../rules/journey-time.js';
 
 const MAX_MAIN_ROADS = 3;
 const MAIN_ROAD_SHARE = 0.1;
@@ -9,41 +14,61 @@ function shareDriven({ arcs, start, end }, index) {
   return (index === arcs.length - 1 ? end.share : 1) - (index === 0 ? start.share : 0);
 }
 
-/** `{ metres, seconds, usesToll, via }` of a path that `PathFinder` found. */
-export function measurePath(roads, path) {
+/**
+ * What a path from `PathFinder` and its estimated legs come to. `durationSeconds` is on empty roads.
+ * `stretches` has `{ road, metres, seconds, trafficSeconds }` for each main road in the order joined,
+ * with '' for all the others; `trafficSeconds` is the part of `seconds` that traffic lengthens.
+ */
+export function measureTrip(roads, path, estimatedLegs) {
   const { arcs } = path;
-  const stints = [];
-  let stint = null;
-  let seconds = 0;
+  const byLabel = new Map();
+  let stretch = null;
   let usesToll = false;
   for (let index = 0; index < arcs.length; index++) {
     const arc = arcs[index];
     const segment = segmentOf(arc);
     const share = shareDriven(path, index);
     if (share === 0) continue;
-    seconds += roads.arcSeconds[arc] * share;
-    if (index > 0 && arc === reverseOf(arcs[index - 1])) seconds += TURNING_ROUND_SECONDS;
-    usesToll ||= roads.profiles[roads.profile[segment]].isToll;
-    if (stint?.label !== roads.label[segment]) {
-      stint = { label: roads.label[segment], metres: 0 };
-      stints.push(stint);
+    const label = roads.label[segment];
+    if (stretch?.label !== label) {
+      stretch = byLabel.get(label) ?? {
+        label,
+        road: roads.labels[label],
+        metres: 0,
+        seconds: 0,
+        trafficSeconds: 0,
+      };
+      byLabel.set(label, stretch);
     }
-    stint.metres += roads.metres[segment] * share;
+    const turnsRound = index > 0 && arc === reverseOf(arcs[index - 1]);
+    const seconds = roads.arcSeconds[arc] * share + (turnsRound ? TURNING_ROUND_SECONDS : 0);
+    stretch.metres += roads.metres[segment] * share;
+    stretch.seconds += seconds;
+    stretch.trafficSeconds += (seconds * roads.arcTrafficPercent[arc]) / 100;
+    usesToll ||= roads.profiles[roads.profile[segment]].isToll;
   }
-  const metres = stints.reduce((sum, { metres }) => sum + metres, 0);
-  return { metres, seconds, usesToll, via: mainRoads(stints, roads.labels, metres) };
+
+  const stretches = [...byLabel.values()];
+  const metres = sumOf(stretches, 'metres');
+  const legMetres = sumOf(estimatedLegs, 'metres');
+  return {
+    distanceMetres: metres + legMetres,
+    durationSeconds:
+      PULLING_AWAY_SECONDS + sumOf(stretches, 'seconds') + secondsAt(ESTIMATED_LEG_KMH, legMetres),
+    stretches,
+    usesToll,
+    via: mainRoads(stretches, metres),
+    estimatedLegs,
+  };
 }
 
-/** The named roads that carry most of a trip, in the order in which they are first joined. */
-function mainRoads(stints, labels, tripMetres) {
-  const metresOn = new Map();
-  for (const { label, metres } of stints) metresOn.set(label, (metresOn.get(label) ?? 0) + metres);
+const sumOf = (items, field) => items.reduce((sum, item) => sum + item[field], 0);
 
-  const main = [...metresOn.keys()].filter(
-    (label) => labels[label] !== '' && metresOn.get(label) >= tripMetres * MAIN_ROAD_SHARE,
+/** The named roads that carry most of a trip, in the order in which they are first joined. */
+function mainRoads(stretches, tripMetres) {
+  const main = stretches.filter(
+    ({ road, metres }) => road !== '' && metres >= tripMetres * MAIN_ROAD_SHARE,
   );
-  const longest = main
-    .toSorted((a, b) => metresOn.get(b) - metresOn.get(a))
-    .slice(0, MAX_MAIN_ROADS);
-  return main.filter((label) => longest.includes(label)).map((label) => labels[label]);
+  const longest = main.toSorted((a, b) => b.metres - a.metres).slice(0, MAX_MAIN_ROADS);
+  return main.filter((stretch) => longest.includes(stretch)).map(({ road }) => road);
 }

@@ -1,9 +1,8 @@
 import { Refusal } from '../../lib/refusal.js';
 import { ArcLines } from '../arc-lines.js';
 import { readRoadFile } from '../road-files.js';
-import { ESTIMATED_LEG_KMH, gettingUnderWaySeconds, secondsAt } from '../rules/journey-time.js';
 import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
-import { choosePath } from './choose-path.js';
+import { measureTrip } from './measure-path.js';
 import { PathFinder } from './path-finder.js';
 import { polylineOf } from './polyline.js';
 import { Snapper } from './snapper.js';
@@ -17,20 +16,9 @@ export async function openRouter(dir) {
   const snapper = new Snapper(roads, lines);
   const pathFinder = new PathFinder(ends, hierarchy);
 
-  const choose = (pickups, destinations) => choosePath(roads, pathFinder, pickups, destinations);
-
-  function measureTrip({ path, measures }, from, to) {
-    const estimatedLegs = findEstimatedLegs(path, from, to);
-    const legMetres = estimatedLegs.reduce((sum, leg) => sum + leg.metres, 0);
-    const { metres, seconds, usesToll, via } = measures;
-    return {
-      distanceMetres: metres + legMetres,
-      durationSeconds:
-        gettingUnderWaySeconds(metres) + seconds + secondsAt(ESTIMATED_LEG_KMH, legMetres),
-      usesToll,
-      via,
-      estimatedLegs,
-    };
+  function measure(pickups, destinations, from, to) {
+    const path = pathFinder.find(pickups, destinations);
+    return path && { path, trip: measureTrip(roads, path, findEstimatedLegs(path, from, to)) };
   }
 
   function stopsNear(point, end) {
@@ -41,12 +29,12 @@ export async function openRouter(dir) {
   }
 
   return {
-    /** `{ distanceMetres, durationSeconds, polyline, usesToll, via, estimatedLegs }`, or a Refusal. */
+    /** What `measureTrip` gives, with its `polyline`; or a Refusal. */
     route(from, to) {
-      const chosen = choose(stopsNear(from, 'pickup'), stopsNear(to, 'destination'));
+      const chosen = measure(stopsNear(from, 'pickup'), stopsNear(to, 'destination'), from, to);
       if (!chosen)
         throw new Refusal('no_route', 'No road leads from the pickup to the destination.');
-      const trip = measureTrip(chosen, from, to);
+      const { trip } = chosen;
       const hasLeg = (end) => trip.estimatedLegs.some((leg) => leg.end === end);
       const before = hasLeg('pickup') ? [from] : [];
       const after = hasLeg('destination') ? [to] : [];
@@ -54,11 +42,8 @@ export async function openRouter(dir) {
       return trip;
     },
 
-    /** The `durationSeconds` that `route` would give, or null where it would refuse. */
-    secondsBetween(from, to) {
-      const chosen = choose(snapper.snap(from), snapper.snap(to));
-      return chosen && measureTrip(chosen, from, to).durationSeconds;
-    },
+    /** As `route`, without the line; null where it would refuse. */
+    measure: (from, to) => measure(snapper.snap(from), snapper.snap(to), from, to)?.trip ?? null,
   };
 }
 

@@ -1,13 +1,26 @@
-import { ROAD_CLASSES, kmhIn } from './road-classes.js';
-
 // How long a drive takes in ordinary daytime traffic. docs/routing.md gives the reasons.
 
 export const TURNING_ROUND_SECONDS = 20;
 export const ESTIMATED_LEG_KMH = 20;
 
-const PULLING_AWAY_SECONDS = 40;
-const UNDER_WAY_AFTER_KM = 6;
-const UNDER_WAY_SECONDS_PER_KM = 12;
+export const PULLING_AWAY_SECONDS = 40;
+
+/** In open country, then in a town. */
+const CLASS_KMH = {
+  motorway: [112, 100],
+  trunk: [90, 72],
+  primary: [82, 50],
+  secondary: [68, 40],
+  tertiary: [55, 35],
+  unclassified: [42, 30],
+  road: [35, 25],
+  residential: [30, 26],
+  living_street: [15, 15],
+  service: [20, 17],
+  track: [20, 15],
+  busway: [40, 30],
+  pedestrian: [10, 10],
+};
 
 const SHARE_OF_LIMIT = 0.95;
 const LINK_KMH = 45;
@@ -24,10 +37,6 @@ const CITY_MOTORWAY_SLOWDOWN = 0.15;
 
 export const secondsAt = (kmh, metres) => (metres * 3.6) / kmh;
 
-/** Pulling away, and then the slow first kilometres before a taxi is moving with the traffic. */
-export const gettingUnderWaySeconds = (tripMetres) =>
-  PULLING_AWAY_SECONDS + UNDER_WAY_SECONDS_PER_KM * Math.min(tripMetres / 1000, UNDER_WAY_AFTER_KM);
-
 /** The speed that a yard or a loose surface holds any car to. */
 export function roadwayKmh({ isYard, isUnpaved }) {
   return Math.min(isYard ? YARD_KMH : Infinity, isUnpaved ? UNPAVED_KMH : Infinity);
@@ -41,8 +50,9 @@ function bendKmh({ metres, bendRadians }) {
 
 function cruisingKmh(stretch) {
   const { profile, limitKmh, builtUp } = stretch;
+  const [countryKmh, townKmh] = CLASS_KMH[profile.className];
   return Math.min(
-    kmhIn(builtUp, ROAD_CLASSES[profile.className].trafficKmh),
+    countryKmh + (townKmh - countryKmh) * builtUp,
     (limitKmh ?? Infinity) * SHARE_OF_LIMIT,
     profile.isLink && limitKmh === null ? LINK_KMH : Infinity,
     roadwayKmh(profile),
@@ -59,7 +69,9 @@ function waitingSeconds({ profile, metres, builtUp, cityTraffic, hasSignal, meet
 }
 
 /** Seconds to drive a stretch (see build/stretches.js) and clear the junction at its end. */
-export function journeySeconds(stretch) {
+export function emptyRoadSeconds(stretch) {
   const driving = secondsAt(cruisingKmh(stretch), stretch.metres);
   return driving + waitingSeconds(stretch, driving);
 }
+
+export const trafficShare = ({ cityTraffic }) => cityTraffic;

@@ -2,23 +2,23 @@ import { ACCESS } from './access.js';
 
 /**
  * The `highway` values that a taxi drives on. `rank` says who gives way to whom. Each pair of speeds
- * is for open country, then a town: `trafficKmh` sets journey times, and `emptyKmh` decides
- * between routes. A closed class opens only where its tags let taxis in.
+ * is for open country, then a town: `emptyKmh` decides between routes.
+ * A closed class opens only where its tags let taxis in.
  */
 export const ROAD_CLASSES = {
-  motorway: { rank: 7, trafficKmh: [112, 100], emptyKmh: [105, 89] },
-  trunk: { rank: 6, trafficKmh: [90, 72], emptyKmh: [90, 73] },
-  primary: { rank: 5, trafficKmh: [82, 50], emptyKmh: [75, 57] },
-  secondary: { rank: 4, trafficKmh: [68, 40], emptyKmh: [60, 49] },
-  tertiary: { rank: 3, trafficKmh: [55, 35], emptyKmh: [50, 40] },
-  unclassified: { rank: 2, trafficKmh: [42, 30], emptyKmh: [40, 35] },
-  road: { rank: 2, trafficKmh: [35, 25], emptyKmh: [35, 25] },
-  residential: { rank: 1, trafficKmh: [30, 26], emptyKmh: [35, 30] },
-  living_street: { rank: 0, trafficKmh: [15, 15], emptyKmh: [8, 8], access: ACCESS.service },
-  service: { rank: 0, trafficKmh: [20, 17], emptyKmh: [8, 7], access: ACCESS.service },
-  track: { rank: 0, trafficKmh: [20, 15], emptyKmh: [7, 6], access: ACCESS.track },
-  busway: { rank: 2, trafficKmh: [40, 30], emptyKmh: [40, 35], access: ACCESS.closed },
-  pedestrian: { rank: 0, trafficKmh: [10, 10], emptyKmh: [6, 6], access: ACCESS.closed },
+  motorway: { rank: 7, emptyKmh: [105, 89] },
+  trunk: { rank: 6, emptyKmh: [90, 73] },
+  primary: { rank: 5, emptyKmh: [75, 57] },
+  secondary: { rank: 4, emptyKmh: [60, 49] },
+  tertiary: { rank: 3, emptyKmh: [50, 40] },
+  unclassified: { rank: 2, emptyKmh: [40, 35] },
+  road: { rank: 2, emptyKmh: [35, 25] },
+  residential: { rank: 1, emptyKmh: [35, 30] },
+  living_street: { rank: 0, emptyKmh: [8, 8], access: ACCESS.service },
+  service: { rank: 0, emptyKmh: [8, 7], access: ACCESS.service },
+  track: { rank: 0, emptyKmh: [7, 6], access: ACCESS.track },
+  busway: { rank: 2, emptyKmh: [40, 35], access: ACCESS.closed },
+  pedestrian: { rank: 0, emptyKmh: [6, 6], access: ACCESS.closed },
 };
 
 export const MAIN_ROAD_RANK = ROAD_CLASSES.tertiary.rank;
