@@ -14,25 +14,29 @@ export class ApiError extends Error {
 /** The backend. Calls resolve to the response's body and reject with an ApiError. */
 export const api = create({ baseURL: SERVER_ORIGIN, timeout: 15 * SECOND_MS });
 
-const bearer = () => `Bearer ${useSession.getState().token}`;
-
 api.interceptors.request.use((request) => {
   const { token, language } = useSession.getState();
-  if (token) request.headers.Authorization = bearer();
+  if (token && !request.headers.Authorization) {
+    request.headers.Authorization = `Bearer ${token}`;
+    request.sessionToken = token;
+  }
   request.headers['Accept-Language'] ??= language;
   return request;
 });
 
+const isOfThisSession = ({ sessionToken }) => sessionToken === useSession.getState().token;
+
 api.interceptors.response.use(
-  (response) => response.data,
+  ({ data, config }) => {
+    // A late answer to someone who has signed out must not reach the next user's stores.
+    if (config.sessionToken && !isOfThisSession(config)) throw new ApiError('unauthorized');
+    return data;
+  },
   (error) => {
     if (isCancel(error)) throw error;
     if (!error.response) throw new ApiError('offline');
     const code = error.response.data?.code;
-    // A late refusal of an earlier token must not end the session that followed it.
-    if (code === 'unauthorized' && error.config.headers.Authorization === bearer()) {
-      endSession({ expired: true });
-    }
+    if (code === 'unauthorized' && isOfThisSession(error.config)) endSession({ expired: true });
     throw new ApiError(code in ERROR_STATUS ? code : 'server_error');
   },
 );

@@ -1,22 +1,12 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { useEffect } from 'react';
-import { create } from 'zustand';
-import { createJSONStorage, persist } from 'zustand/middleware';
-import { onSessionEnd } from '@/state/session';
+import { createUserStore } from '@/state/user-store';
 import { api } from './client';
 import { queryClient } from './query-client';
 
 const KEY = ['favourites'];
 
-const useOfflineCopy = create(
-  persist(() => ({ favourites: null }), {
-    name: 'favourites',
-    storage: createJSONStorage(() => AsyncStorage),
-  }),
-);
-
-onSessionEnd(() => useOfflineCopy.setState({ favourites: null }));
+const useOfflineCopy = createUserStore({ list: null }, { keepAs: 'favourites' });
 
 /** `favourites` is the server's list or, until that comes, the last one seen, or else null. */
 export function useFavourites() {
@@ -24,9 +14,9 @@ export function useFavourites() {
     queryKey: KEY,
     queryFn: ({ signal }) => api.get('/favourites', { signal }),
   });
-  const offlineCopy = useOfflineCopy((copy) => copy.favourites);
+  const offlineCopy = useOfflineCopy((copy) => copy.list);
   useEffect(() => {
-    if (data) useOfflineCopy.setState({ favourites: data });
+    if (data) useOfflineCopy.setState({ list: data });
   }, [data]);
   return { favourites: data ?? offlineCopy, error, refetch };
 }

@@ -1,7 +1,7 @@
 import { QueryClient, focusManager, onlineManager } from '@tanstack/react-query';
 import { watchAppInFront } from '@/state/app-in-front';
 import { useConnection } from '@/state/connection';
-import { onSessionEnd } from '@/state/session';
+import { useSession } from '@/state/session';
 
 // A failure is shown at once, with Retry: nothing is repeated or queued behind the user's back.
 const failAtOnce = { retry: false, networkMode: 'always' };
@@ -15,4 +15,6 @@ export const queryClient = new QueryClient({
 
 useConnection.subscribe(({ offline }) => onlineManager.setOnline(!offline));
 watchAppInFront((isInFront) => focusManager.setFocused(isInFront));
-onSessionEnd(() => queryClient.clear());
+useSession.subscribe(({ token }, before) => {
+  if (before.token && token !== before.token) queryClient.clear();
+});
