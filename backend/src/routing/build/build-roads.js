@@ -3,6 +3,7 @@ import { NONE } from '../arcs.js';
 import { groupIndexes } from '../../lib/lists.js';
 import { contract } from '../hierarchy/contract.js';
 import { writeRoadFile } from '../road-files.js';
+import { packStreetNames } from '../street-names.js';
 import { costArcs } from './arc-costs.js';
 import { timeArcs } from './arc-times.js';
 import { findBannedPaths } from './banned-paths.js';
@@ -30,7 +31,7 @@ export function buildRoads(collected, context) {
 
 /** Everything but the hierarchy. Its working data can be freed before contraction needs the room. */
 function writeRoads(collected, { locations, municipalities, dir }) {
-  const { ways, profiles, labels, towns } = collected;
+  const { ways, profiles, labels, streets, towns } = collected;
   const segments = cutIntoSegments(collected, locations);
   const graph = new RoadGraph(segments, collected);
   const surroundings = surveySurroundings(graph, towns);
@@ -52,6 +53,8 @@ function writeRoads(collected, { locations, municipalities, dir }) {
     profiles,
     label: segments.way.map((way) => ways.label.get(way)),
     labels,
+    street: graph.street,
+    ...packStreetNames(streets),
   };
   const lines = new ArcLines(encoded);
   const isStoppable = findStoppableSegments(graph, searchGraph, { roads, lines, municipalities });

@@ -70,7 +70,7 @@ export function createRoadCollector() {
       wayNodeIds = null;
       const collected = { ways, wayNodes, wayIndexById, restrictions, barriers, signals, towns };
       return buildRoads(
-        { ...collected, profiles: profiles.values, labels: labels.values },
+        { ...collected, profiles: profiles.values, labels: labels.values, streets: streets.values },
         context,
       );
     },

@@ -107,30 +107,6 @@ export class HierarchySearch {
     return summit === NONE ? null : this.#pathOver(summit, sources, targets);
   }
 
-  /**
-   * Up to `count` other paths that weigh between `above` and `below`, lightest first: those over the
-   * other vertices where the two climbs meet. Not every such path is found, and some double back.
-   */
-  findRivals(sources, targets, { above, below, count }) {
-    const forward = this.#forward;
-    const backward = this.#backward;
-    forward.begin(sources);
-    while (forward.lightest < below) forward.advance();
-    backward.begin(targets);
-
-    // Summits of one weight are nearly always on one path.
-    const summitOfWeight = new Map();
-    while (backward.lightest < below) {
-      const vertex = backward.advance();
-      const weight = forward.weight[vertex] + backward.weight[vertex];
-      if (weight > above && weight < below) summitOfWeight.set(weight, vertex);
-    }
-    return [...summitOfWeight]
-      .sort(([weight], [other]) => weight - other)
-      .slice(0, count)
-      .map(([, summit]) => this.#pathOver(summit, sources, targets));
-  }
-
   #pathOver(summit, sources, targets) {
     const up = this.#forward.descend(summit);
     const down = this.#backward.descend(summit);

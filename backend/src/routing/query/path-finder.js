@@ -27,13 +27,6 @@ export class PathFinder {
     return found ? toPath(found) : direct;
   }
 
-  /** Other paths between the same stops, within the `limits` of `HierarchySearch.findRivals`. */
-  findRivals(pickups, destinations, limits) {
-    const sources = this.#sources(this.#onOpenArcs(pickups));
-    const targets = this.#targets(this.#onOpenArcs(destinations));
-    return this.#search.findRivals(sources, targets, limits).map(toPath);
-  }
-
   #onOpenArcs(stops) {
     const places = [];
     for (const stop of stops) {

@@ -2,6 +2,7 @@ import { Refusal } from '../../lib/refusal.js';
 import { ArcLines } from '../arc-lines.js';
 import { readRoadFile } from '../road-files.js';
 import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
+import { streetNameOf } from '../street-names.js';
 import { measureTrip } from './measure-path.js';
 import { PathFinder } from './path-finder.js';
 import { polylineOf } from './polyline.js';
@@ -28,8 +29,17 @@ export async function openRouter(dir) {
     throw new Refusal('no_map_data', `The map has no road within ${km} km of the ${end}.`);
   }
 
+  const describe = ({ stop: { position, metresAway, segment } }) => ({
+    ...position,
+    metresAway,
+    road: streetNameOf(roads, segment),
+  });
+
   return {
-    /** What `measureTrip` gives, with its `polyline`; or a Refusal. */
+    /**
+     * What `measureTrip` gives, with its `polyline` and its `stops`: for the `pickup` and the
+     * `destination`, the `{ lat, lng, metresAway, road }` where the taxi stands. Or a Refusal.
+     */
     route(from, to) {
       const chosen = measure(stopsNear(from, 'pickup'), stopsNear(to, 'destination'), from, to);
       if (!chosen)
@@ -39,6 +49,7 @@ export async function openRouter(dir) {
       const before = hasLeg('pickup') ? [from] : [];
       const after = hasLeg('destination') ? [to] : [];
       trip.polyline = polylineOf(chosen.path, lines, before, after);
+      trip.stops = { pickup: describe(chosen.path.start), destination: describe(chosen.path.end) };
       return trip;
     },
 

@@ -65,8 +65,8 @@ export function roadProfile(tags) {
   };
 }
 
-/** What tells one street from the next: its number, else its name. */
-export const streetOf = (tags) => tags.ref ?? tags.name ?? '';
+/** What tells one street from the next: its name, else its number. */
+export const streetOf = (tags) => tags.name ?? tags.ref ?? '';
 
 /** What a passenger would call a main road: its number, else its name. Other roads give ''. */
 export function mainRoadLabel(tags) {

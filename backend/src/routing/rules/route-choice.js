@@ -17,17 +17,18 @@ const TOWN_SPEED_DENSITIES = [8, 14];
 const RELUCTANCE_DENSITIES = [0, 21];
 const RELUCTANCE = { country: 0.85, cityExtra: 0.375 };
 
-const APPROACH_KMH = 5;
+const SECONDS_PER_METRE = 0.14;
+const APPROACH_KMH = 4;
 
 const ENTRY_SECONDS = {
   [ACCESS.public]: 0,
   [ACCESS.service]: 20,
-  [ACCESS.track]: 300,
-  [ACCESS.destination]: 600,
-  [ACCESS.private]: 1800,
+  [ACCESS.track]: 600,
+  [ACCESS.destination]: 1200,
+  [ACCESS.private]: 3600,
 };
 
-export const U_TURN_WEIGHT = weightOf(180);
+export const U_TURN_WEIGHT = weightOf(400);
 
 /** Paid once on entering roads of an access level, so that they are no short cut. */
 export const entryWeight = (access) => weightOf(ENTRY_SECONDS[access]);
@@ -53,5 +54,8 @@ function emptyRoadKmh({ profile, limitKmh, roadDensity }) {
 export function drivingSeconds(stretch) {
   const crowded = crowding(stretch.roadDensity, RELUCTANCE_DENSITIES);
   const reluctance = RELUCTANCE.country + RELUCTANCE.cityExtra * crowded;
-  return secondsAt(emptyRoadKmh(stretch), stretch.metres) * reluctance;
+  return (
+    secondsAt(emptyRoadKmh(stretch), stretch.metres) * reluctance +
+    stretch.metres * SECONDS_PER_METRE
+  );
 }
