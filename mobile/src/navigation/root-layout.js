@@ -6,6 +6,7 @@ import { useEffect } from 'react';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { useOwedSignOuts } from '@/api/sign-outs';
 import { ConnectionBanner } from '@/components/connection-banner';
 import { layout } from '@/design/layout';
 import { navigationTheme } from '@/design/theme';
@@ -47,6 +48,7 @@ export function RootLayout() {
 
 function Routes() {
   const user = useUser();
+  useOwedSignOuts();
   return (
     <ThemeProvider value={navigationTheme}>
       <Stack screenOptions={{ headerShown: false }}>

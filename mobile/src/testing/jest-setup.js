@@ -3,6 +3,7 @@ import { cleanup, configure } from '@testing-library/react-native';
 import { queryClient } from '@/api/query-client';
 import { useConnection } from '@/state/connection';
 import { endSession, setLanguage } from '@/state/session';
+import { chimes } from './fake-attention';
 import { placeDevice } from './fake-location';
 import { socketServer } from './fake-socket';
 
@@ -17,6 +18,8 @@ jest.mock(
   () => require('react-native-safe-area-context/jest/mock').default,
 );
 jest.mock('react-native-maps', () => require('./fake-maps'));
+jest.mock('expo-audio', () => require('./fake-attention'));
+jest.mock('expo-keep-awake', () => require('./fake-attention'));
 jest.mock('expo-location', () => require('./fake-location'));
 jest.mock('expo-task-manager', () => require('./fake-task-manager'));
 jest.mock('expo-crypto', () => ({ getRandomBytes: require('node:crypto').randomBytes }));
@@ -43,6 +46,7 @@ afterEach(() => {
   endSession();
   setLanguage('en');
   placeDevice(null);
+  chimes.mockClear();
   socketServer.reset();
   queryClient.clear();
   useConnection.setState(useConnection.getInitialState());
