@@ -12,6 +12,7 @@ import { createRateLimits } from './http/rate-limits.js';
 import { deliverNotices } from './realtime/notices.js';
 import { openReference } from './reference/index.js';
 import { createDispatch } from './rides/dispatch.js';
+import { createNearbyTaxis } from './rides/nearby-taxis.js';
 import { createOffers } from './rides/offers.js';
 import { createRideViews } from './rides/ride-views.js';
 import { createRides } from './rides/rides.js';
@@ -24,6 +25,7 @@ const PARTS = {
   passwordThrottle: createPasswordThrottle,
   accounts: createAccounts,
   favourites: createFavourites,
+  nearbyTaxis: createNearbyTaxis,
   quotes: createQuotes,
   rideViews: createRideViews,
   offers: createOffers,

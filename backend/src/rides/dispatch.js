@@ -9,30 +9,33 @@ import {
 import { sql } from 'kysely';
 import { IS_SEARCHING } from './ride-store.js';
 
-const MAX_DRIVERS = 15;
+export const MAX_DRIVERS = 15;
 
 // Where taxis are dense the first small circle is enough, so the work does not grow with the fleet.
 const INNER_CIRCLES_METRES = [400, 1500];
 
 export const reachFrom = (pickup) => (pickup.isAirport ? 10_000 : 5000);
 
-function selectFreeDrivers(db, rideId, now) {
-  const ofThisDriver = (query) =>
-    query.select('driverId').whereRef('driverId', '=', 'drivers.userId');
-  return db
+const lacksRowIn =
+  (table, ...condition) =>
+  ({ not, exists, selectFrom }) =>
+    not(
+      exists(
+        selectFrom(table)
+          .select('driverId')
+          .whereRef('driverId', '=', 'drivers.userId')
+          .where(...condition),
+      ),
+    );
+
+export const selectFreeDrivers = (db, now) =>
+  db
     .selectFrom('drivers')
-    .select(['userId', 'lastLat as lat', 'lastLng as lng'])
     .where('online', '=', sql.lit(1))
     .where('verification', '=', 'verified')
     .where('membershipActive', '=', 1)
     .where('lastSeenAt', '>=', now - DURATIONS.positionFreshMs)
-    .where(({ not, exists, selectFrom }) =>
-      not(exists(ofThisDriver(selectFrom('rides')).where('endedAt', 'is', null))),
-    )
-    .where(({ not, exists, selectFrom }) =>
-      not(exists(ofThisDriver(selectFrom('offers')).where('rideId', '=', rideId))),
-    );
-}
+    .where(lacksRowIn('rides', 'endedAt', 'is', null));
 
 async function nearestWithin(drivers, centre, radius, count) {
   const { south, west, north, east } = boxAround(centre, radius);
@@ -54,7 +57,9 @@ async function nearestWithin(drivers, centre, radius, count) {
 /** Offers a request to the nearest free drivers who have not had it, up to fifteen in all. Resolves to their ids. */
 export async function addOffers(trx, ride, now) {
   const wanted = MAX_DRIVERS - ride.driverCount;
-  const drivers = selectFreeDrivers(trx, ride.id, now);
+  const drivers = selectFreeDrivers(trx, now)
+    .select(['userId', 'lastLat as lat', 'lastLng as lng'])
+    .where(lacksRowIn('offers', 'rideId', '=', ride.id));
   let found;
   for (const radius of [...INNER_CIRCLES_METRES, ride.reachMetres]) {
     found = await nearestWithin(
