@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { AxeBuilder } from '@axe-core/playwright';
 
+const DOUBLE_TAP_GAP_MS = 120;
+
 // Screens under the top one, and tabs that are not in front, stay in the document, hidden.
 const inFront = (locator) => locator.filter({ visible: true }).first();
 
@@ -13,6 +15,17 @@ export const see = (page, words) => text(page, words).waitFor();
 export const seeNo = (page, words) => text(page, words).waitFor({ state: 'hidden' });
 export const tap = (page, name) => button(page, name).click();
 export const openTab = (page, name) => page.getByRole('tab', { name }).click();
+
+/** Taps a button, and then the same spot twice more, whatever has come there by then. */
+export async function tapImpatiently(page, name) {
+  const target = button(page, name);
+  await target.click({ trial: true });
+  const { x, y, width, height } = await target.boundingBox();
+  for (let taps = 0; taps < 3; taps += 1) {
+    await page.mouse.click(x + width / 2, y + height / 2);
+    await page.waitForTimeout(DOUBLE_TAP_GAP_MS);
+  }
+}
 
 /** Fails on any breach of WCAG 2.1 AA that axe can find. */
 export async function assertAccessible(page) {

@@ -1,11 +1,12 @@
 import X from 'lucide-react-native/icons/x';
 import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { layout } from '@/design/layout';
 import { colours, radius, size, space } from '@/design/tokens';
 import { IconButton } from './button';
 import { Heading } from './text';
+import { Touchable } from './touchable';
 
 /** A modal panel at the foot of the screen, shown while it is mounted. `footer` stays in view. */
 export function Sheet({ title, onClose, footer, children }) {
@@ -22,7 +23,8 @@ export function Sheet({ title, onClose, footer, children }) {
       onRequestClose={onClose}
     >
       <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
-        <Pressable
+        <Touchable
+          role="none"
           aria-hidden
           tabIndex={-1}
           onPress={onClose}

@@ -1,11 +1,18 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AppState } from 'react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { AppState, StyleSheet } from 'react-native';
 
-/** Waits for a button, presses it, and lets all that it sets off at once happen. */
-export async function press(name) {
-  const button = await screen.findByRole('button', { name });
-  await act(async () => fireEvent.press(button));
+/** Presses a control once it takes taps, and lets all that it sets off at once happen. */
+export async function tap(element) {
+  await waitFor(() => expect(isHeld(element)).toBe(false));
+  await act(async () => fireEvent.press(element));
 }
+
+const isHeld = (element) =>
+  Boolean(element) &&
+  (StyleSheet.flatten(element.props.style)?.pointerEvents === 'none' || isHeld(element.parent));
+
+/** Waits for a button, and taps it. */
+export const press = async (name) => tap(await screen.findByRole('button', { name }));
 
 /** Lets fake time pass. */
 export const passTime = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));

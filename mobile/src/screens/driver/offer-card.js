@@ -1,10 +1,12 @@
 import X from 'lucide-react-native/icons/x';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useAcceptOffer, useDismissOffer } from '@/api/driver';
 import { ErrorBanner } from '@/components/banner';
 import { Button, IconButton } from '@/components/button';
 import { Card } from '@/components/card';
+import { holdTaps } from '@/components/tap-guard';
 import { Text } from '@/components/text';
 import { radius, size, tint } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
@@ -15,6 +17,8 @@ import { TripSummary } from '@/components/ride/trip-summary';
 export function OfferCard({ offer, closedBecause, leading }) {
   const { t } = useTranslation();
   const format = useFormat();
+  // The next card takes its place.
+  useEffect(() => holdTaps, []);
   const away = t('driver.offers.away', { distance: format.distance(offer.pickupDistanceKm) });
   return (
     <Card testID="offer" highlighted={leading}>

@@ -1,6 +1,7 @@
 import { Platform, Pressable, StyleSheet, View } from 'react-native';
 import { Switch } from 'react-native-paper';
 import { IconCircle } from '@/components/icon';
+import { useTapGuard } from '@/components/tap-guard';
 import { Text } from '@/components/text';
 import { layout } from '@/design/layout';
 import { colours, size } from '@/design/tokens';
@@ -11,7 +12,7 @@ const TRACK_COLOURS = { true: colours.success, false: colours.hairlineBright };
 /** A switch whose icon and label can be tapped too. */
 export function SwitchRow({ icon, label, hint, value, disabled, onChange }) {
   return (
-    <View style={layout.row}>
+    <View style={[layout.row, useTapGuard()]}>
       <Pressable
         accessible={false}
         tabIndex={-1}

@@ -20,14 +20,10 @@ import { CancelWithReason } from './cancel-with-reason';
 import { LocationBanner } from '@/components/location-banner';
 import { callUrl, directionsUrl } from './other-apps';
 
-// The next step takes the button's place and cannot be undone, so a double tap must not reach it.
-const STEP_PAUSE_MS = 800;
-const pauseAfterStep = () => new Promise((resolve) => setTimeout(resolve, STEP_PAUSE_MS));
-
 export function DriverTripScreen({ ride, role }) {
   const { t } = useTranslation();
   const otherApp = useMutation({ mutationFn: (url) => Linking.openURL(url) });
-  const advance = useAdvanceRide(ride, { onSuccess: pauseAfterStep });
+  const advance = useAdvanceRide(ride);
   const step = nextDriverStep(ride.status);
   const stop = ride.status === 'arrived' ? 'destination' : nextStop(ride);
   const phone = ride.passenger?.phone;

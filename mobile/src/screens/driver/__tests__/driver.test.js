@@ -75,7 +75,7 @@ test('check 8: the driver’s steps, of which a double tap takes one', async () 
     ['Start trip', 'Complete trip'],
   ]) {
     await press(step);
-    await press(next);
+    fireEvent.press(screen.getByRole('button', { name: next }));
     await passTime(SECOND_MS);
     expect(screen.getByRole('button', { name: next })).toBeEnabled();
   }

@@ -1,9 +1,9 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import { setLanguage } from '@/state/session';
 import { fakeApi, refusal } from '@/testing/fake-api';
 import { renderApp } from '@/testing/render-app';
 import { PASSENGER, RIDE_ID, aMessage, aRide, holdRide } from '@/testing/ride-fixtures';
-import { press } from '@/testing/user-actions';
+import { press, tap } from '@/testing/user-actions';
 
 function openHistory(answers) {
   fakeApi(answers);
@@ -27,7 +27,7 @@ test('check 11: a past ride, its details and its chat in German', async () => {
   const row = await screen.findByTestId('past-ride');
   expect(row).toHaveTextContent(/14\. Jan\. 2027.*Abgeschlossen.*ca\. 18,00\s€ – 20,50\s€/);
 
-  fireEvent.press(row);
+  await tap(row);
   await screen.findByText('Gelöschtes Konto');
   await press(/Nachrichten ansehen/);
   await screen.findByText('Hola');
