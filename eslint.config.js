@@ -69,6 +69,19 @@ export default defineConfig([
     rules: nameChecks,
   },
   {
+    files: ['mobile/src/**'],
+    ignores: ['mobile/src/state/session.js', 'mobile/src/testing/**', '**/__tests__/**'],
+    rules: {
+      'no-restricted-imports': [
+        'error',
+        {
+          name: '@react-native-async-storage/async-storage',
+          message: 'Use createUserStore with keepAs, which ends with the session.',
+        },
+      ],
+    },
+  },
+  {
     files: ['backend/src/**', 'mobile/src/screens/**'],
     ignores: ['**/__tests__/**'],
     rules: { 'import/no-restricted-paths': ['error', { basePath: import.meta.dirname, zones }] },
