@@ -30,7 +30,7 @@ async function drain(app) {
 
 /** Opens the map and the database, and listens. Resolves to `{ url, stop() }`; `stop` drains. */
 async function serve(settings, { log }) {
-  const db = await openDatabase(settings.databaseUrl);
+  const db = await openDatabase(settings.databaseUrl, { serving: true });
   const map = await openPreparedMap(settings, log).catch(async (error) => {
     await db.destroy();
     throw error;

@@ -43,6 +43,7 @@ const environmentSchema = z.object({
       .string()
       .regex(/^https?:\/\/[^/*\s]+$/, 'must list exact origins, such as https://app.example.com'),
   ),
+  SUPPORT_EMAIL: z.email('must be an email address').optional(),
   LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info']).optional(),
 });
 
@@ -88,6 +89,7 @@ export function parseSettings(variables) {
     mapboxToken: environment.MAPBOX_TOKEN,
     trustProxy: environment.TRUST_PROXY,
     corsOrigins: environment.CORS_ORIGINS,
+    supportEmail: environment.SUPPORT_EMAIL,
     logLevel: environment.LOG_LEVEL ?? (production ? 'info' : 'warn'),
   };
 }

@@ -17,9 +17,8 @@ async function build(typedSources, { refresh }) {
   const requested = typedSources.map((typed) => parseSource(typed, userPath));
   const { counts } = await prepareMap(settings, { requested, refresh, rebuild: true });
 
-  const { municipalities, cutOff } = counts.boundaries;
+  const { municipalities } = counts.boundaries;
   console.log(`Built ${settings.mapDir} with ${municipalities} municipalities.`);
-  if (cutOff > 0) console.log(`Left out ${cutOff} more that the extract's edge cuts through.`);
   console.log('A server that is already running keeps the old map until it is restarted.');
 }
 

@@ -6,9 +6,6 @@ import path from 'node:path';
 // A map folder holds one subfolder for each build, and a manifest that names the one in use. A build
 // becomes the map by a single rename of the manifest, so readers see all of it or none of it.
 
-/** Raise this with any change to what a build writes: older maps are then rebuilt, never misread. */
-export const FORMAT_VERSION = 6;
-
 const MANIFEST = 'manifest.json';
 const BUILD_NAME = /^build-(?<pid>\d+)-[0-9a-f]{8}$/;
 
@@ -34,7 +31,7 @@ export async function replaceMap(mapDir, build) {
   try {
     await mkdir(dir, { recursive: true });
     await removeUnusedBuilds(mapDir);
-    const manifest = { formatVersion: FORMAT_VERSION, build: name, ...(await build(dir)) };
+    const manifest = { build: name, ...(await build(dir)) };
     await writeFile(path.join(dir, MANIFEST), JSON.stringify(manifest, null, 2));
     await flushToDisk(dir);
     await rename(path.join(dir, MANIFEST), path.join(mapDir, MANIFEST));

@@ -1,7 +1,8 @@
 import { openPlaces } from '../places/index.js';
 import { Refusal } from '../lib/refusal.js';
 import { openRouter } from '../routing/index.js';
-import { FORMAT_VERSION, readManifest } from './map-store.js';
+import { FORMAT_VERSION } from './format-version.js';
+import { readManifest } from './map-store.js';
 import { openMunicipalities } from '../municipalities/open-municipalities.js';
 import { openTiles } from '../tiles/open-tiles.js';
 
@@ -26,8 +27,6 @@ export async function openMap(mapDir) {
     places,
     municipalities,
     tiles,
-    async close() {
-      await Promise.all([tiles, municipalities].map((part) => part.close()));
-    },
+    close: tiles.close,
   };
 }

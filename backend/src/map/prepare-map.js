@@ -4,7 +4,8 @@ import { isDeepStrictEqual } from 'node:util';
 import { Refusal } from '../lib/refusal.js';
 import { PROJECT_ROOT } from '../lib/project-root.js';
 import { buildMap, describeSource } from './build/build-map.js';
-import { FORMAT_VERSION, readManifest } from './map-store.js';
+import { FORMAT_VERSION } from './format-version.js';
+import { readManifest } from './map-store.js';
 import { withProgressBars } from '../lib/progress-bars.js';
 import { buildSampleMap, sampleFingerprint } from './sample/build-sample-map.js';
 import {

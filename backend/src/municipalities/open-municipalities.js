@@ -1,59 +1,48 @@
-import { boxAround } from '@taxi-request/common';
-import Flatbush from 'flatbush';
-import { E7 } from '../osm/pbf-format.js';
-import { openBoundaries } from './boundary-files.js';
-import { Outline } from './outline.js';
-import { toPolygons } from './to-geojson.js';
+import path from 'node:path';
+import { readArrayFile } from '../lib/array-file.js';
+import { POLYGON_FILE, Polygons } from './polygons.js';
 
 /** Piers, marinas and GPS error put people this far outside a boundary that follows the shore. */
 const SEAWARD_ALLOWANCE_METRES = 150;
-const INDEX_NODE_SIZE = 8;
 
 /** The municipalities of a built map. Each is `{ code, name, names }`. */
 export async function openMunicipalities(dir) {
-  const { records, boxOf, shapeOf, ringsOf, close } = await openBoundaries(dir);
-  const loaded = new Array(records.length).fill(null);
-  const outlineOf = (index) => (loaded[index] ??= new Outline(shapeOf(index)));
-  const byCode = new Map(records.map((record) => [record.code, record]));
-  const boxes = new Flatbush(records.length, INDEX_NODE_SIZE, Int32Array);
-  records.forEach((_, index) => boxes.add(...boxOf(index)));
-  boxes.finish();
+  const { arrays, meta } = await readArrayFile(path.join(dir, POLYGON_FILE));
+  const polygons = new Polygons(arrays);
+  const byCode = new Map(meta.records.map((record) => [record.code, record]));
+  const recordOf = (polygon) => meta.records[arrays.owner[polygon]] ?? null;
+  const polygonAt = (point) =>
+    polygons.around(point) ?? polygons.nearest(point, SEAWARD_ALLOWANCE_METRES);
 
-  function containing(point) {
-    const lat = point.lat * E7;
-    const lng = point.lng * E7;
-    for (const index of boxes.search(lng, lat, lng, lat)) {
-      if (outlineOf(index).contains(lat, lng)) return records[index];
-    }
-    return null;
-  }
-
-  function nearestShore(point) {
-    const { west, south, east, north } = boxAround(point, SEAWARD_ALLOWANCE_METRES);
-    let nearest = null;
-    let nearestMetres = SEAWARD_ALLOWANCE_METRES;
-    for (const index of boxes.search(west * E7, south * E7, east * E7, north * E7)) {
-      const metres = outlineOf(index).metresToEdge(point.lat * E7, point.lng * E7, nearestMetres);
-      if (metres <= nearestMetres) [nearest, nearestMetres] = [records[index], metres];
-    }
-    return nearest;
-  }
+  /** Turned as GeoJSON asks: the outer ring anticlockwise, holes clockwise. */
+  const coordinatesOf = (polygon) =>
+    polygons
+      .ringsOf(polygon)
+      .map((ring, index) => (isClockwise(ring) === index > 0 ? ring : ring.reverse()));
 
   return {
-    containing,
+    /** The municipality around a point, or null at sea and abroad. */
+    containing: (point) => recordOf(polygons.around(point)),
     /** Like `containing`, but a point just off the land belongs to the nearest shore. */
-    at: (point) => containing(point) ?? nearestShore(point),
+    at: (point) => recordOf(polygonAt(point)),
+    /** A number from 1 for the mainland or island that `at` finds, or undefined. */
+    landAt: (point) => arrays.land[polygonAt(point)],
     get: (code) => byCode.get(code),
     all: () => [...byCode.values()],
-    /** Every municipality's rings, which together are the land. */
-    land: () => records.map((_, index) => ringsOf(index)),
-    /** A GeoJSON MultiPolygon of those among `codes` that the map holds. */
+    /** A GeoJSON MultiPolygon of those among `codes` that the map holds; without them, of all land. */
     polygonOf: (codes) => ({
       type: 'MultiPolygon',
-      coordinates: records.flatMap(({ code }, index) =>
-        codes.includes(code) ? toPolygons(ringsOf(index)) : [],
-      ),
+      coordinates: [...arrays.owner.keys()]
+        .filter((polygon) => codes?.includes(recordOf(polygon).code) ?? true)
+        .map(coordinatesOf),
     }),
-    close,
   };
+}
+
+function isClockwise(points) {
+  let area = 0;
+  for (let i = 1; i < points.length; i++) {
+    area += (points[i][0] - points[i - 1][0]) * (points[i][1] + points[i - 1][1]);
+  }
+  return area > 0;
 }

@@ -1,22 +1,20 @@
 import { existsSync } from 'node:fs';
-import { mkdir, mkdtemp, readdir, rename, rm, stat } from 'node:fs/promises';
+import { mkdir, readdir, rm, stat } from 'node:fs/promises';
 import path from 'node:path';
-import { DAY_MS } from '@taxi-request/common';
-import { fingerprint } from '../lib/fingerprint.js';
-import { prepareMap } from '../map/prepare-map.js';
+import { DAY_MS, MINUTE_MS } from '@taxi-request/common';
+import { lock } from 'proper-lockfile';
 import { PROJECT_ROOT } from '../lib/project-root.js';
+import { FORMAT_VERSION } from '../map/format-version.js';
+import { prepareMap } from '../map/prepare-map.js';
+import { sampleFingerprint } from '../map/sample/build-sample-map.js';
 import { parseSettings } from '../settings.js';
 
 const CACHE_DIR = path.join(PROJECT_ROOT, 'node_modules', '.cache', 'taxi-request-maps');
-const BUILDER = fingerprint(PROJECT_ROOT, [
-  'backend/src/lib',
-  'backend/src/osm',
-  'backend/src/municipalities',
-  'backend/src/tiles',
-  'backend/src/map',
-  'backend/src/routing',
-  'backend/src/places',
-]);
+const AWAIT_OTHER_BUILD = {
+  realpath: false,
+  stale: MINUTE_MS,
+  retries: { forever: true, minTimeout: 250, maxTimeout: 250 },
+};
 
 async function removeOldMaps() {
   for (const name of await readdir(CACHE_DIR)) {
@@ -26,22 +24,21 @@ async function removeOldMaps() {
   }
 }
 
-/** A `DATA_DIR` with the map of a `MAP_SOURCE`, shared by all test processes until the builder's code changes. */
+/** A `DATA_DIR` with the map of a `MAP_SOURCE`. One test process builds it, and the others wait for that. */
 export async function cachedDataDir(mapSource) {
-  const dataDir = path.join(CACHE_DIR, `${path.basename(mapSource)}-${BUILDER}`);
-  if (existsSync(dataDir)) return dataDir;
+  const name = mapSource === 'sample' ? `sample-${sampleFingerprint()}` : path.basename(mapSource);
+  const dataDir = path.join(CACHE_DIR, `${name}-${FORMAT_VERSION}`);
+  const isBuilt = () => existsSync(path.join(dataDir, 'map', 'manifest.json'));
+  if (isBuilt()) return dataDir;
 
   await mkdir(CACHE_DIR, { recursive: true });
   await removeOldMaps();
-  const draft = await mkdtemp(`${dataDir}-draft-`);
+  const unlock = await lock(dataDir, AWAIT_OTHER_BUILD);
   try {
-    const quietly = { log: () => {}, showProgress: (work) => work() };
-    await prepareMap(parseSettings({ DATA_DIR: draft, MAP_SOURCE: mapSource }), quietly);
-    await rename(draft, dataDir);
-  } catch (error) {
-    await rm(draft, { recursive: true, force: true });
-    const builtByAnotherProcess = existsSync(dataDir);
-    if (!builtByAnotherProcess) throw error;
+    const settings = parseSettings({ DATA_DIR: dataDir, MAP_SOURCE: mapSource });
+    if (!isBuilt()) await prepareMap(settings, { log: () => {}, showProgress: (work) => work() });
+  } finally {
+    await unlock();
   }
   return dataDir;
 }

@@ -3,6 +3,7 @@ import { once } from 'node:events';
 import { statSync } from 'node:fs';
 import path from 'node:path';
 import { Refusal } from '../../lib/refusal.js';
+import { FORMAT_VERSION } from '../format-version.js';
 import { replaceMap } from '../map-store.js';
 
 // A process of its own gets a heap fit for Spain with no flag for the user to set, and hands every
@@ -31,7 +32,8 @@ export async function buildMap({ files, mapDir, sample = false, origin, onProgre
   const sources = files.map(describeSource);
   return replaceMap(mapDir, async (dir) => {
     const result = await runBuildProcess({ files, dir }, onProgress);
-    return { builtAt: new Date().toISOString(), sample, origin, sources, ...result };
+    const builtAt = new Date().toISOString();
+    return { formatVersion: FORMAT_VERSION, builtAt, sample, origin, sources, ...result };
   });
 }
 

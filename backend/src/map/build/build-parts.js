@@ -33,7 +33,6 @@ export async function buildParts({ files, dir, onProgress }) {
   await finish('tiles', 'Preparing tiles', municipalities);
   await finish('places', 'Indexing places', municipalities);
   await finish('roads', 'Preparing roads', municipalities);
-  municipalities.close();
   if (counts.roads.segments === 0) throw lacking('road for cars', files);
   return counts;
 }

@@ -9,7 +9,7 @@ import { isInside } from '../../map/sample/shapes.js';
 import { createMunicipalityCollector } from '../build/municipality-collector.js';
 import { openMunicipalities } from '../open-municipalities.js';
 
-async function build(t, draw) {
+async function build(draw) {
   const extract = new DrawnExtract();
   draw(extract);
   const dir = createTempDir();
@@ -17,7 +17,6 @@ async function build(t, draw) {
   const locations = await scanExtracts([await extract.write()], [collector]);
   const counts = collector.finish({ locations, dir });
   const municipalities = await openMunicipalities(dir);
-  t.after(municipalities.close);
   const codeAt = (lat, lng) => municipalities.at({ lat, lng })?.code ?? null;
   return { municipalities, counts, codeAt };
 }
@@ -25,8 +24,8 @@ async function build(t, draw) {
 const addSquare = (extract, tags, ...box) =>
   extract.relation(tags, { outer: [extract.way(square(...box))] });
 
-test('a boundary is joined from ways in any order and direction, with its enclave and island', async (t) => {
-  const { municipalities, codeAt } = await build(t, (extract) => {
+test('a boundary is joined from ways in any order and direction, with its enclave and island', async () => {
+  const { municipalities, codeAt } = await build((extract) => {
     const [a, b, c, d] = square(36, -5, 1);
     const enclave = extract.way(square(36.375, -4.625, 0.25));
     const sides = [
@@ -63,8 +62,8 @@ test('a boundary is joined from ways in any order and direction, with its enclav
   assert.deepEqual(coordinates[1][0], asGeoJson(square(38, -5, 0.125)));
 });
 
-test('a point up to 150 m out at sea belongs to the nearest shore', async (t) => {
-  const { municipalities, codeAt } = await build(t, (extract) => {
+test('a point up to 150 m out at sea belongs to the nearest shore', async () => {
+  const { municipalities, codeAt } = await build((extract) => {
     addSquare(extract, municipalityTags('29067'), 36, -5, 0.125);
     addSquare(extract, municipalityTags('29901'), 36, -4.875, 0.125);
   });
@@ -76,8 +75,26 @@ test('a point up to 150 m out at sea belongs to the nearest shore', async (t) =>
   assert.equal(codeAt(36.05, -4.8751), '29067');
 });
 
-test('a boundary cut by the edge of the extract is left out, and its enclave is not taken for it', async (t) => {
-  const { counts, codeAt } = await build(t, (extract) => {
+test('land that touches is one landmass, and a municipality may lie on several', async () => {
+  const { municipalities } = await build((extract) => {
+    const enclave = extract.way(square(36.375, -4.625, 0.25));
+    const [mainland, islet] = [square(36, -5, 1), square(35, -5, 0.125)];
+    extract.relation(municipalityTags('35024'), {
+      outer: [extract.way(mainland), extract.way(islet)],
+      inner: [enclave],
+    });
+    addSquare(extract, municipalityTags('35004'), 36, -3, 1);
+    addSquare(extract, municipalityTags('35018'), 36, -4, 1);
+    extract.relation(municipalityTags('35028'), { outer: [enclave] });
+  });
+  const landAt = (lat, lng) => municipalities.landAt({ lat, lng });
+  const onMainland = [landAt(36.1, -4.9), landAt(36.5, -4.5), landAt(36.5, -2.5)];
+  assert.deepEqual([...onMainland, landAt(35.999, -4.9)], [1, 1, 1, 1]);
+  assert.deepEqual([landAt(35.1, -4.9), landAt(35.5, -4.9)], [2, undefined]);
+});
+
+test('a boundary cut by the edge of the extract is left out, and its enclave is not taken for it', async () => {
+  const { counts, codeAt } = await build((extract) => {
     const openSide = extract.way(square(36, -5, 1).slice(0, 3));
     const hole = extract.way(square(36.1, -4.3, 0.2));
     extract.relation(municipalityTags('29001'), { outer: [openSide, 9999], inner: [hole] });
@@ -85,14 +102,17 @@ test('a boundary cut by the edge of the extract is left out, and its enclave is 
     extract.ways.at(-1).refs[2] = 9999;
     extract.relation(municipalityTags('29003'), { outer: [extract.way(square(40, -5, 1)), 9998] });
   });
-  assert.deepEqual(counts, { municipalities: 1, cutOff: 2 });
+  assert.deepEqual(counts, {
+    municipalities: 1,
+    broken: { 29001: 'Town 29001', 29002: 'Town 29002', 29003: 'Town 29003' },
+  });
   assert.deepEqual(
     [codeAt(36.2, -4.2), codeAt(38.1, -4.9), codeAt(40.5, -4.5)],
     [null, null, '29003'],
   );
 });
 
-test('codes are read as OSM writes them, and only Spanish municipalities are land', async (t) => {
+test('codes are read as OSM writes them, and only Spanish municipalities are land', async () => {
   const { 'ine:municipio': _, ...uncoded } = municipalityTags('');
   const cases = [
     [municipalityTags('8019'), '08019'],
@@ -101,7 +121,7 @@ test('codes are read as OSM writes them, and only Spanish municipalities are lan
     [{ ...uncoded, 'ref:INSEE': '64260' }, null],
     [{ ...municipalityTags('29067'), admin_level: '9' }, null],
   ];
-  const { codeAt } = await build(t, (extract) =>
+  const { codeAt } = await build((extract) =>
     cases.forEach(([tags], i) => addSquare(extract, tags, 30 + i, 0, 0.5)),
   );
   assert.deepEqual(
@@ -110,13 +130,13 @@ test('codes are read as OSM writes them, and only Spanish municipalities are lan
   );
 });
 
-test('look-up on a long, jagged coast agrees with testing every edge', async (t) => {
+test('look-up on a long, jagged coast agrees with testing every edge', async () => {
   const coast = Array.from({ length: 900 }, (_, i) => {
     const angle = (i / 900) * 2 * Math.PI;
     const radius = 0.6 + 0.25 * Math.sin(angle * 23) + 0.1 * Math.sin(i * i);
     return { lat: 40 + radius * Math.sin(angle), lng: radius * Math.cos(angle) };
   });
-  const { municipalities } = await build(t, (extract) => {
+  const { municipalities } = await build((extract) => {
     const ring = [...coast, coast[0]].map(({ lat, lng }) => [lat, lng]);
     extract.relation(municipalityTags('07040'), { outer: [extract.way(ring)] });
   });

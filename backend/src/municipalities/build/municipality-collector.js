@@ -1,5 +1,6 @@
 import { assembleRings } from './assemble-rings.js';
-import { writeBoundaries } from '../boundary-files.js';
+import { nestRings } from './nest-rings.js';
+import { writePolygons } from './write-polygons.js';
 
 const NAME_LANGUAGES = ['es', 'ca', 'en', 'de'];
 const RING_ROLES = ['outer', 'inner', ''];
@@ -18,30 +19,14 @@ export function createMunicipalityCollector() {
     return refs?.every((id) => locations.indexOf(id) >= 0) ? { refs, role } : null;
   }
 
-  function ringsOf({ members }, locations) {
+  /** `{ rings, isWhole }`. */
+  function joinWays({ members }, locations) {
     const ways = members.map((member) => completeWay(member, locations));
     const rings = assembleRings(ways.filter(Boolean));
-    const isWhole = !ways.includes(null) && countEdges(ways) === countEdges(rings);
+    const isWhole =
+      rings.length > 0 && !ways.includes(null) && countEdges(ways) === countEdges(rings);
     // With its outer ring cut open, an enclave would pass for this municipality's land.
-    return isWhole ? rings : rings.filter(({ role }) => role !== 'inner');
-  }
-
-  function* locatedBoundaries(locations) {
-    for (const boundary of boundaries) {
-      const rings = ringsOf(boundary, locations);
-      if (rings.length === 0) continue;
-      const nodes = Int32Array.from(
-        rings.flatMap(({ refs }) => refs),
-        (id) => locations.indexOf(id),
-      );
-      let pointCount = 0;
-      yield {
-        record: boundary.record,
-        latE7: nodes.map((node) => locations.latE7[node]),
-        lngE7: nodes.map((node) => locations.lngE7[node]),
-        ringEnds: rings.map(({ refs }) => (pointCount += refs.length)),
-      };
-    }
+    return { rings: isWhole ? rings : rings.filter(({ role }) => role !== 'inner'), isWhole };
   }
 
   return {
@@ -63,10 +48,28 @@ export function createMunicipalityCollector() {
       wanted.add(refs);
     },
 
+    /** `broken` is `{ code: name }` of those with a ring that does not close. */
     finish({ locations, dir }) {
-      const municipalities = writeBoundaries(dir, locatedBoundaries(locations));
-      return { municipalities, cutOff: boundaries.length - municipalities };
+      const polygons = [];
+      const broken = {};
+      for (const boundary of boundaries) {
+        const { record } = boundary;
+        const { rings, isWhole } = joinWays(boundary, locations);
+        if (!isWhole) broken[record.code] = record.name;
+        const nested = nestRings(rings.map((ring) => locate(ring, locations)));
+        polygons.push(...nested.map((rings) => ({ record, rings })));
+      }
+      if (polygons.length > 0) writePolygons(dir, polygons);
+      return { municipalities: new Set(polygons.map(({ record }) => record.code)).size, broken };
     },
+  };
+}
+
+function locate({ refs }, locations) {
+  const nodes = Int32Array.from(refs, (id) => locations.indexOf(id));
+  return {
+    latE7: nodes.map((node) => locations.latE7[node]),
+    lngE7: nodes.map((node) => locations.lngE7[node]),
   };
 }
 

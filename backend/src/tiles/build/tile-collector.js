@@ -46,7 +46,7 @@ export function createTileCollector() {
 
     finish({ locations, municipalities, dir, onProgress }) {
       const pages = new PageWriter(dir);
-      writeLand(pages, municipalities.land());
+      writeLand(pages, municipalities.polygonOf().coordinates);
       writeSettlements(pages, settlements);
       writeRoads(pages, roads, locations, onProgress);
       pages.finish();
@@ -67,9 +67,9 @@ function labelKind(place, population) {
 }
 
 function writeLand(pages, outlines) {
-  const pointOf = (ring, i) => project(ring.latE7[i] / E7, ring.lngE7[i] / E7);
-  for (const index of neighboursTogether(outlines.length, (i) => pointOf(outlines[i][0], 0))) {
-    let rings = outlines[index].map((ring) => Array.from(ring.latE7, (_, i) => pointOf(ring, i)));
+  const pointOf = ([lng, lat]) => project(lat, lng);
+  for (const index of neighboursTogether(outlines.length, (i) => pointOf(outlines[i][0][0]))) {
+    let rings = outlines[index].map((ring) => ring.map(pointOf));
     for (const level of FINEST_FIRST) {
       rings = rings.map((ring) => simplifyTo(SIMPLIFY_UNITS, level, ring));
       const lines = rings.map((ring) => toLine(ring, level)).filter(hasLength);

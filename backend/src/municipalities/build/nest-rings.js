@@ -1,8 +1,7 @@
-import { E7 } from '../osm/pbf-format.js';
-import { passesEastOf } from './outline.js';
+import { passesEastOf } from '../outline.js';
 
-/** One outline's rings as GeoJSON polygons: each outer ring anticlockwise, then its holes clockwise. */
-export function toPolygons(rings) {
+/** Sorts a boundary's `{ latE7, lngE7 }` rings into polygons: each an outer ring, then its holes. */
+export function nestRings(rings) {
   const around = new Map(
     rings.map((ring) => [ring, rings.filter((other) => other !== ring && encloses(other, ring))]),
   );
@@ -12,10 +11,7 @@ export function toPolygons(rings) {
 
   return rings
     .filter((ring) => depthOf(ring) % 2 === 0)
-    .map((outer) => [
-      anticlockwise(outer),
-      ...rings.filter(isHoleOf(outer)).map((hole) => anticlockwise(hole).reverse()),
-    ]);
+    .map((outer) => [outer, ...rings.filter(isHoleOf(outer))]);
 }
 
 // Rings may touch at a corner, so the test point is the middle of an edge.
@@ -26,13 +22,4 @@ function encloses(outer, { latE7, lngE7 }) {
     if (passesEastOf(outer, edge, lat, lng)) isInside = !isInside;
   }
   return isInside;
-}
-
-function anticlockwise({ latE7, lngE7 }) {
-  const points = Array.from(latE7, (lat, i) => [lngE7[i] / E7, lat / E7]);
-  let clockwiseArea = 0;
-  for (let i = 1; i < points.length; i++) {
-    clockwiseArea += (points[i][0] - points[i - 1][0]) * (points[i][1] + points[i - 1][1]);
-  }
-  return clockwiseArea > 0 ? points.reverse() : points;
 }
