@@ -69,6 +69,7 @@ const BY_NAME = {
   pharmacy: spot('venue', 0.6, 'farmacia', 100),
   venue: spot('venue', 0.6, '', 100),
   building: spot('venue', 0.9, '', 100),
+  rank: spot('venue', 0, '', 0, 'rank'),
 };
 
 // The map says little of what these are, so "church" or "hotel" may be true of one.

@@ -1,18 +1,24 @@
 import { join } from 'node:path';
 import { readArrayFile } from '../lib/array-file.js';
+import { openExtents } from './extents.js';
+import { createIdentify } from './identify.js';
 import { createDescriber, PLACES_FILE } from './place-table.js';
+import { createRankFinder } from './ranks.js';
 import { createReverse } from './reverse.js';
 import { createSearch } from './search/search.js';
 
-export { airportAt, airportPlace } from './airports.js';
+export { AIRFIELD_METRES, airportAt, airportPlace, terminalOf } from './terminals.js';
 
-/** Opens a built place index. `search` and `reverse` are synchronous. */
+/** Opens a built place index. All that it gives is synchronous. */
 export async function openPlaces(dir, { municipalities }) {
   const { arrays: index } = await readArrayFile(join(dir, PLACES_FILE));
+  const placesAround = openExtents(index);
   const describe = createDescriber(index, municipalities);
-  const reverse = createReverse(index, { describe, municipalities });
+  const reverse = createReverse(index, { placesAround, describe, municipalities });
   return {
     search: createSearch(index, { describe, reverse, municipalities }),
     reverse,
+    identify: createIdentify(index, { placesAround, describe, reverse }),
+    rankNear: createRankFinder(index, placesAround),
   };
 }

@@ -29,6 +29,14 @@ export const positionOf = ({ latE7, lngE7 }, id) => ({
   lng: lngE7[id] / 1e7,
 });
 
+const utf8 = new TextDecoder();
+
+/** `[name, streetAddress, settlement, ...translations]` of a place; the last may be left off. */
+export const textsOf = ({ texts, textStarts }, id) =>
+  utf8.decode(texts.subarray(textStarts[id], textStarts[id + 1])).split(SEPARATOR);
+
+export const placeIdOf = ({ refs }, id) => `osm:${formatOsmRef(refs[id])}`;
+
 export const townName = (municipality, language) =>
   municipality.names?.[language] ?? municipality.name;
 
@@ -45,15 +53,11 @@ export function addressLine(parts) {
 
 /** Gives `describe(id, { language, house })`, which writes out a place, or a house of a street. */
 export function createDescriber(index, municipalities) {
-  const { texts, textStarts } = index;
-  const utf8 = new TextDecoder();
-
   return (id, { language, house }) => {
-    const text = utf8.decode(texts.subarray(textStarts[id], textStarts[id + 1]));
-    const [name, streetAddress, settlement, ...translated] = text.split(SEPARATOR);
+    const [name, streetAddress, settlement, ...translated] = textsOf(index, id);
     const { kind } = CATEGORIES[index.categories[id]];
     const municipality = municipalities.get(formatMunicipalityCode(index.municipalities[id]));
-    const { lat, lng } = house ?? positionOf(index, id);
+    const { lat, lng } = house || positionOf(index, id);
     const number = house?.isSameNumber ? formatHouse(house.code) : '';
     const label = number ? `${name} ${number}` : translated[LANGUAGES.indexOf(language)] || name;
 
@@ -73,7 +77,7 @@ export function createDescriber(index, municipalities) {
       address: addressLine(parts),
       lat,
       lng,
-      placeId: `osm:${formatOsmRef(index.refs[id])}${number && `:${number}`}`,
+      placeId: placeIdOf(index, id) + (number && `:${number}`),
       isAirport: kind === 'airport',
       kind: number ? 'address' : kind,
       town: townName(municipality, language),

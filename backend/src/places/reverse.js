@@ -1,11 +1,9 @@
-import { boxAround, METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
-
-import { airportAt, airportPlace } from './airports.js';
-
+import { boxAround } from '@taxi-request/common';
+import CheapRuler from 'cheap-ruler';
 import { CATEGORIES } from './categories.js';
-import { openExtents } from './extents.js';
 import { addressLine, positionOf, signedName, townName } from './place-table.js';
 import { forEachHouse, forEachSegment, reachingInto } from './street-geometry.js';
+import { terminalPlaceAt } from './terminals.js';
 
 /**
  * How far from a pin each kind of place can be and still name it (`within`), and the metres added
@@ -24,9 +22,7 @@ const CLAIMS = {
 const SEARCH_METRES = Math.max(...Object.values(CLAIMS).map(({ within }) => within));
 
 /** Gives `reverse(point, { records, language })`, which names a position without moving it. */
-export function createReverse(index, { describe, municipalities }) {
-  const placesIn = openExtents(index);
-
+export function createReverse(index, { placesAround, describe, municipalities }) {
   function strongestClaim(point) {
     const metresTo = distancesFrom(point);
     let best = { rank: Infinity };
@@ -37,10 +33,10 @@ export function createReverse(index, { describe, municipalities }) {
     };
     const streetsNear = reachingInto(boxAround(point, CLAIMS.street.within));
     const housesNear = reachingInto(boxAround(point, CLAIMS.address.within));
-    for (const id of placesIn(boxAround(point, SEARCH_METRES))) {
+    for (const id of placesAround(point, SEARCH_METRES)) {
       const { lat, lng } = positionOf(index, id);
       const { kind, name } = CATEGORIES[index.categories[id]];
-      claim(name === 'busStop' ? 'venue' : kind, metresTo(lat, lng), id);
+      if (name !== 'rank') claim(name === 'busStop' ? 'venue' : kind, metresTo(lat, lng), id);
       if (kind !== 'street') continue;
       const claimAsHouse = (code, lat, lng) =>
         claim('address', metresTo(lat, lng), id, { code, lat, lng, isSameNumber: true });
@@ -64,8 +60,8 @@ export function createReverse(index, { describe, municipalities }) {
 
   return ({ lat, lng }, { records, language }) => {
     const point = { lat, lng };
-    const airport = airportAt(records.airports, point);
-    if (airport) return { ...airportPlace(airport, language), ...point };
+    const terminal = terminalPlaceAt(records, point, language);
+    if (terminal) return { ...terminal, ...point };
     const claim = strongestClaim(point);
     const place = claim
       ? describe(claim.id, { language, house: claim.house })
@@ -74,15 +70,9 @@ export function createReverse(index, { describe, municipalities }) {
   };
 }
 
-/** Gives the metres from a point to another, or to a segment, on a flat map: they are all close. */
-function distancesFrom(point) {
-  const metresPerLng = metresPerDegreeLng(point.lat);
-  return (fromLat, fromLng, toLat = fromLat, toLng = fromLng) => {
-    const x = (fromLng - point.lng) * metresPerLng;
-    const y = (fromLat - point.lat) * METRES_PER_DEGREE;
-    const dx = (toLng - fromLng) * metresPerLng;
-    const dy = (toLat - fromLat) * METRES_PER_DEGREE;
-    const along = Math.max(0, Math.min(1, -(x * dx + y * dy) / (dx * dx + dy * dy) || 0));
-    return Math.hypot(x + along * dx, y + along * dy);
-  };
+/** Gives the metres from a point to another, or to a segment. */
+function distancesFrom({ lat, lng }) {
+  const ruler = new CheapRuler(lat, 'meters');
+  return (fromLat, fromLng, toLat = fromLat, toLng = fromLng) =>
+    ruler.pointToSegmentDistance([lng, lat], [fromLng, fromLat], [toLng, toLat]);
 }

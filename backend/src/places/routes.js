@@ -1,4 +1,4 @@
-import { placeQuerySchema, placeSchema, pointQuerySchema } from '@taxi-request/common';
+import { placeQuerySchema, placeSchema, reverseQuerySchema } from '@taxi-request/common';
 import { z } from 'zod';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
@@ -21,10 +21,10 @@ export function placeRoutes({ map, reference }) {
       },
     }),
     route('GET /places/reverse', {
-      summary: 'Name a pin or the device’s position',
-      querystring: pointQuerySchema,
+      summary: 'Name a pin, the device’s position or, with its placeId, a saved place',
+      querystring: reverseQuerySchema,
       returns: placeSchema,
-      handle: async (request) => map.places.reverse(request.query, await lookUpContext(request)),
+      handle: async (request) => map.places.identify(request.query, await lookUpContext(request)),
     }),
   ];
 }

@@ -24,7 +24,19 @@ export const placeSchema = pointSchema.extend({
   isAirport: z.boolean(),
   kind: z.enum(PLACE_KINDS),
   town: z.string().nullable(),
+  /** True for a house number that the map lacks, whose position is a guess. */
+  approximate: z.boolean().optional(),
 });
+
+/** With the passenger's position, a result says how far off it is and, from Spain, whether roads join them. */
+export const searchResultSchema = placeSchema.extend({
+  distanceMetres: z.number().int().optional(),
+  reachable: z.boolean().optional(),
+});
+
+/** The response header that says why text which points at a position gave no place. */
+export const SEARCH_NOTICE_HEADER = 'search-notice';
+export const SEARCH_NOTICES = ['outside_spain', 'unreadable_position'];
 
 /** A place as a client gives it: only `lat` and `lng` are needed. */
 export const placeInputSchema = pointSchema.extend({
@@ -39,6 +51,10 @@ export const placeInputSchema = pointSchema.extend({
 const fromQuery = (schema) => z.string().trim().min(1).transform(Number).pipe(schema);
 
 export const pointQuerySchema = z.object({ lat: fromQuery(latSchema), lng: fromQuery(lngSchema) });
+
+export const reverseQuerySchema = pointQuerySchema.extend({
+  placeId: placeInputSchema.shape.placeId,
+});
 
 export const placeQuerySchema = pointQuerySchema
   .partial()

@@ -35,7 +35,7 @@ const RULES = Object.entries({
     university: 'university', theatre: 'theatre', conference_centre: 'theatre',
     exhibition_centre: 'theatre', place_of_worship: 'church', monastery: 'church',
     restaurant: 'restaurant', bar: 'restaurant', pub: 'restaurant', cafe: 'restaurant',
-    fast_food: 'restaurant', nightclub: 'restaurant', pharmacy: 'pharmacy',
+    fast_food: 'restaurant', nightclub: 'restaurant', pharmacy: 'pharmacy', taxi: 'rank',
     atm: null, bench: null, bicycle_parking: null, bicycle_rental: null, drinking_water: null,
     parking_entrance: null, post_box: null, recycling: null, telephone: null, toilets: null,
     vending_machine: null, waste_basket: null,

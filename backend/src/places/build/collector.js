@@ -1,7 +1,7 @@
 import { GrowableArray } from '../../lib/growable-array.js';
 import { osmRef } from '../osm-ref.js';
 import { categoryOf, importanceOf, isStreet } from './classify.js';
-import { cleanName, namesOf, translationsOf } from './names.js';
+import { cleanName, namesOf, translationsOf, withRankName } from './names.js';
 import { Place } from './place.js';
 import { PostcodeSamples } from './postcode-samples.js';
 import { Shapes, spread } from './shapes.js';
@@ -25,7 +25,8 @@ export function createPlaceCollector() {
   const relationsByOutline = new Map();
 
   /** Keeps an element as a place, a house, or both. `addShape(nodeCount)` records where it is. */
-  function collect(ref, tags, addShape) {
+  function collect(ref, mapped, addShape) {
+    const tags = withRankName(mapped);
     const names = namesOf(tags);
     const category = names.length > 0 ? categoryOf(tags) : null;
     const street = cleanName(tags['addr:street'] ?? tags['addr:place']);

@@ -45,6 +45,8 @@ export function mergeDuplicates(places) {
 /** The keys under which a place's twins are found, each with how far apart two such may be. */
 function keysOf({ names, category }) {
   const keys = new Map();
+  // Ranks share one name, and those on two sides of a square are two.
+  if (category === CATEGORY.rank) return keys;
   for (const name of names) {
     const meaning = meaningOf(toWords(name));
     const wholeName = meaning.join(' ') || name;

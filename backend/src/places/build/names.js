@@ -29,6 +29,12 @@ export function withHalves(name) {
     : [name];
 }
 
+const RANK_NAMES = { name: 'Parada de taxis', 'name:en': 'Taxi rank', 'name:de': 'Taxistand' };
+
+/** Few taxi ranks have a name, and a place needs one. */
+export const withRankName = (tags) =>
+  tags.amenity === 'taxi' && !tags.name ? { ...tags, ...RANK_NAMES } : tags;
+
 /** All that an element is called, its own name first; empty when it has none. */
 export function namesOf(tags) {
   const [first] = (tags.name ?? tags['name:es'] ?? tags['name:ca'] ?? tags.brand ?? '').split(';');

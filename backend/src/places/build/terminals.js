@@ -1,5 +1,5 @@
 import { metresBetween } from '@taxi-request/common';
-import { AIRFIELD_METRES } from '../airports.js';
+import { AIRFIELD_METRES } from '../terminals.js';
 import { CATEGORY } from '../categories.js';
 
 const NOT_FOR_PASSENGERS =

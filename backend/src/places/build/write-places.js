@@ -2,7 +2,7 @@ import { join } from 'node:path';
 import { boxAround } from '@taxi-request/common';
 import { groupBy } from '../../lib/group-by.js';
 import { writeArrayFile } from '../../lib/array-file.js';
-import { buildExtents } from '../extents.js';
+import { buildExtents } from './extents.js';
 import { columnOf } from '../../lib/lists.js';
 import { packPlaceTexts, PLACES_FILE } from '../place-table.js';
 import { provinceOf } from '../regions.js';

@@ -1,5 +1,5 @@
 import { metresBetween } from '@taxi-request/common';
-import { AIRFIELD_METRES } from '../airports.js';
+import { AIRFIELD_METRES } from '../terminals.js';
 import { CATEGORIES, CATEGORY } from '../categories.js';
 import { positionOf } from '../place-table.js';
 import { islandAt, provinceNames } from '../regions.js';

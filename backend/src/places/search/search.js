@@ -1,5 +1,5 @@
 import { LIMITS } from '@taxi-request/common';
-import { airportPlace } from '../airports.js';
+import { airportPlace } from '../terminals.js';
 import { createPostcodeLookup } from '../postcodes.js';
 import { provinceOf } from '../regions.js';
 import { Bias } from './bias.js';
