@@ -25,11 +25,11 @@ function calculation({ breakdown, tariff, distanceKm }) {
   if (breakdown.fixedFare !== null) return [['Fixed fare', euros(breakdown.fixedFare)]];
   return [
     ['Flag fall', euros(breakdown.flagFall)],
-    ['Distance', `${euros(breakdown.distance)} (${distanceKm} km × ${euros(tariff.perKm)})`],
-    ['Slow traffic', euros(breakdown.slowTraffic)],
+    ['Distance', `${euros(breakdown.distance)} (${distanceKm} km × €${tariff.perKm})`],
+    ['Time', euros(breakdown.slowTraffic)],
     ...breakdown.supplements.map(({ code, amount }) => [
       'Supplement',
-      `${euros(amount)} (${code})`,
+      `${euros(amount)} (${words(code)})`,
     ]),
     ...(breakdown.minimumApplied
       ? [['Minimum', `${euros(tariff.minimumFare)} (${breakdown.minimumApplied})`]]
@@ -38,13 +38,19 @@ function calculation({ breakdown, tariff, distanceKm }) {
 }
 
 function meterExtra({ code, amount, upTo }) {
+  if (code === 'run_to_pickup') {
+    return [
+      'May be added',
+      `the run to the pickup${upTo ? `, with at most ${euros(upTo)} on the meter` : ''}`,
+    ];
+  }
   const amounts = [amount, upTo].filter((value) => value !== null).map(euros);
   return ['May be added', `${words(code)} ${amounts.join(' – ')}`];
 }
 
 /** A quote as text for the terminal. */
 export function formatQuote(quote) {
-  const { tariff, via } = quote;
+  const { tariff, via, cautious } = quote;
   const facts = formatTable([
     ['From', nameOf(quote.pickup)],
     ['To', nameOf(quote.destination)],
@@ -57,6 +63,9 @@ export function formatQuote(quote) {
       `${quote.pickupAtLocal.replace('T', ' ')}, arriving ${clockTime(quote.arrivalAtLocal)}`,
     ],
     ['Fare', range(quote)],
+    ...(cautious
+      ? [['Slow traffic', `up to ${cautious.durationMin} min and ${euros(cautious.fare)}`]]
+      : []),
     ['Tariff', `${tariffName(tariff)}, ${tariff.zoneName}`],
     ...calculation(quote),
     ...quote.breakdown.meterMayAdd.map(meterExtra),

@@ -9,6 +9,7 @@ const WAITING_TENTHS = 3;
 const LOW_PERCENT = 90;
 const HIGH_PERCENT = 115;
 
+const sumOf = (numbers) => numbers.reduce((sum, number) => sum + number, 0);
 const toUnits = (euros) => Math.round(euros * 100) * UNITS_PER_CENT;
 const tenThousandths = (rate) => Math.round(rate * 10_000);
 const thousandths = (quantity) => Math.round(quantity * 1000);
@@ -25,8 +26,9 @@ export function toPerWaitMinute(perWaitHour) {
 
 /**
  * base = flagFall + perKm × km + perWaitMinute × max(0, minutes − km × 2) × 0.3 + supplements.
- * The range is max(minimumFare, base × 0.9) to base × 1.15, each to the nearest €0.50.
- * `supplements` is `[{ amount }]`; `lines` are in whole cents and add up to their `base`.
+ * The range is max(minimumFare, base × 0.9) to base × 1.15, each to the nearest €0.50, and never
+ * ends under the minimum. `supplements` is `[{ amount }]`. Each of `lines` is rounded to the cent
+ * by itself, so that it can be checked, and their `base` is their sum.
  */
 export function applyFormula(rates, { distanceKm, durationMin }, supplements) {
   const metres = thousandths(distanceKm);
@@ -37,21 +39,21 @@ export function applyFormula(rates, { distanceKm, durationMin }, supplements) {
 
   const distance = tenThousandths(rates.perKm) * metres * 10;
   const slowTraffic = tenThousandths(rates.perWaitMinute) * slowThousandths * WAITING_TENTHS;
-  const added = supplements.reduce((sum, { amount }) => sum + toUnits(amount), 0);
-  const base = toUnits(rates.flagFall) + distance + slowTraffic + added;
+  const added = sumOf(supplements.map(({ amount }) => toUnits(amount)));
+  const terms = [toUnits(rates.flagFall), distance, slowTraffic, added];
+  const base = sumOf(terms);
 
   const minimum = toUnits(rates.minimumFare) * 100;
-  const fareLow = toRangeEnd(Math.max(minimum, base * LOW_PERCENT));
   return {
-    fareLow,
-    fareHigh: Math.max(fareLow, toRangeEnd(base * HIGH_PERCENT)),
+    fareLow: toRangeEnd(Math.max(minimum, base * LOW_PERCENT)),
+    fareHigh: Math.max(Math.ceil(rates.minimumFare * 2) / 2, toRangeEnd(base * HIGH_PERCENT)),
     liftedByMinimum: minimum > base * LOW_PERCENT,
     lines: {
       flagFall: rates.flagFall,
       distance: toCents(distance) / 100,
       slowMinutes: slowThousandths / 1000,
-      slowTraffic: (toCents(distance + slowTraffic) - toCents(distance)) / 100,
-      base: toCents(base) / 100,
+      slowTraffic: toCents(slowTraffic) / 100,
+      base: sumOf(terms.map(toCents)) / 100,
     },
   };
 }

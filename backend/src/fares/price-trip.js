@@ -1,18 +1,18 @@
 import { DURATIONS, MINUTE_MS } from '@taxi-request/common';
 import { Refusal } from '../lib/refusal.js';
+import { chargesOf } from './charges.js';
 import { chooseZone } from './choose-zone.js';
 import { applyFormula } from './formula.js';
 import { fixedFaresOf } from './landmarks.js';
 import { MINUTES_PER_DAY, toLocalTime, wallMinutes } from './local-time.js';
 import { nameTariff } from './name-tariff.js';
-import { meterExtrasOf, supplementsOf } from './supplements.js';
 import { findInForce, hasBegun, hasEnded, momentAt } from './timetable.js';
 
 const RATES = ['flagFall', 'perKm', 'perWaitMinute', 'minimumFare'];
 
 /**
  * Prices `{ pickup, destination, distanceKm, durationMin, passengers, at }` on a snapshot of the
- * reference records. Each end is `{ lat, lng, isAirport, municipality }`, and `at` is epoch ms.
+ * reference records. Each end is `{ lat, lng, kind, isAirport, municipality }`, and `at` is epoch ms.
  * Gives `{ tariff, fareLow, fareHigh, supplements, breakdown, nextTariff, notices }`.
  */
 export function priceTrip(records, trip) {
@@ -50,22 +50,24 @@ function priceAt({ zoning, timezone, calendar, fixedFares }, trip, at) {
   const fixedFare = fixedFares.find((fare) => hasBegun(fare, moment.today.date));
   const price = fixedFare
     ? fixedPrice(tariff, fixedFare)
-    : meteredPrice(tariff, inForce.record, zoning.zone, trip, moment);
+    : meteredPrice(tariff, inForce.record, zoning, trip, moment);
   price.isPastEnd = hasEnded(price.tariff, moment.today.date);
   return price;
 }
 
 /** A tariff record as the quote shows it, with the flag fall and minimum that hold for this trip. */
-function tariffForTrip(inForce, moment, { zone, scope }, { pickup, distanceKm }) {
+function tariffForTrip(inForce, moment, { zone, scope, isStandIn }, { pickup, distanceKm }) {
   const { record } = inForce;
   const { name, dayReason } = nameTariff(inForce, moment);
   const isShortTrip = record.shortTripKm !== null && distanceKm < record.shortTripKm;
   const airportMinimum = pickup.isAirport ? (record.airportMinimum ?? 0) : 0;
+  const meter = pickup.isAirport ? record.airportMeter : record.meter;
   return {
     id: record.id,
     kind: record.kind,
     name,
-    meterNumber: pickup.isAirport ? record.airportMeter : record.meter,
+    // A borrowed tariff's number is on another town's meters.
+    meterNumber: isStandIn ? null : meter,
     dayReason,
     zoneId: zone.id,
     zoneName: zone.name,
@@ -84,15 +86,15 @@ function tariffForTrip(inForce, moment, { zone, scope }, { pickup, distanceKm })
   };
 }
 
-function meteredPrice(tariff, record, zone, trip, moment) {
-  const supplements = supplementsOf(record, trip);
+function meteredPrice(tariff, record, zoning, trip, moment) {
+  const { supplements, meterMayAdd } = chargesOf(record, zoning, trip, moment);
   const { fareLow, fareHigh, liftedByMinimum, lines } = applyFormula(tariff, trip, supplements);
   const minimum = tariff.minimumFare > record.minimumFare ? 'airport' : 'standard';
   const breakdown = Object.assign(lines, {
     supplements,
     minimumApplied: liftedByMinimum ? minimum : null,
     fixedFare: null,
-    meterMayAdd: meterExtrasOf(zone, trip, moment, supplements),
+    meterMayAdd,
   });
   return { tariff, fareLow, fareHigh, breakdown };
 }

@@ -1,5 +1,6 @@
-import { HOUR_MS } from '@taxi-request/common';
+import { HOUR_MS, MINUTE_MS } from '@taxi-request/common';
 import { createWriteBatcher } from '../db/write-batcher.js';
+import { toLocalTime } from '../fares/index.js';
 import { Refusal } from '../lib/refusal.js';
 import { makeQuote, priceOf } from './make-quote.js';
 
@@ -18,27 +19,32 @@ export const markQuoteSent = (trx, id) =>
     .returning('id')
     .executeTakeFirstOrThrow(noSuchQuote);
 
-export function createQuotes({ db, map, clock, reference }) {
+export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
   const store = createWriteBatcher((rows) => db.insertInto('quotes').values(rows).execute());
 
   const selectQuote = (id) => db.selectFrom('quotes').select('body').where('id', '=', id);
   const readQuote = async (query) =>
     JSON.parse((await query.executeTakeFirstOrThrow(noSuchQuote)).body);
 
+  /** Another tariff may have come in since, or another number of passengers may pay more. */
   async function hasAnotherFare(quote, passengers) {
-    if (passengers === quote.passengers) return false;
     const context = { map, records: await reference.current() };
-    const at = Date.parse(quote.createdAt);
-    const [quoted, wanted] = [quote.passengers, passengers].map((count) =>
-      priceOf(quote, { passengers: count, at }, context),
-    );
-    return quoted.fareLow !== wanted.fareLow || quoted.fareHigh !== wanted.fareHigh;
+    const { fareLow, fareHigh } = priceOf(quote, { passengers, at: clock.now() }, context);
+    return fareLow !== quote.fareLow || fareHigh !== quote.fareHigh;
+  }
+
+  async function addNearbyTaxis(quote) {
+    const nearby = await nearbyTaxis.at(quote.pickup);
+    const minutes = (nearby.waitMin ?? 0) + quote.durationMin;
+    const arrival = Date.parse(quote.createdAt) + minutes * MINUTE_MS;
+    return { ...quote, nearby, arrivalAtLocal: toLocalTime(arrival, quote.timezone) };
   }
 
   return {
     async create(caller, request, language) {
       const now = clock.now();
-      const quote = makeQuote(request, { map, records: await reference.current(), language, now });
+      const made = makeQuote(request, { map, records: await reference.current(), language, now });
+      const quote = made.preview ? made : await addNearbyTaxis(made);
       await store({
         id: quote.id,
         userId: caller.id,
@@ -59,10 +65,7 @@ export function createQuotes({ db, map, clock, reference }) {
         throw new Refusal('quote_expired', 'This quote has expired. Ask for a new one.');
       }
       if (await hasAnotherFare(quote, passengers)) {
-        throw new Refusal(
-          'quote_outdated',
-          'This number of passengers has another fare. Ask for a new quote.',
-        );
+        throw new Refusal('quote_outdated', 'The fare has changed. Ask for a new quote.');
       }
       return quote;
     },

@@ -34,6 +34,7 @@ function atTerminal(place, airports) {
 export const fareEnd = (place, map) => ({
   lat: place.lat,
   lng: place.lng,
+  kind: place.kind,
   isAirport: place.isAirport,
   municipality: map.municipalities.at(place)?.code,
 });

@@ -23,9 +23,8 @@ export const DAY_REASONS = [
 ];
 
 export const TARIFF_STANDINGS = ['official', 'secondary', 'derived', 'assumed'];
-export const SUPPLEMENTS = ['airport', 'group'];
 
-/** Items that the meter may add and that the range leaves out. */
+/** Official charges beyond a tariff's own prices. The range holds those that are certain. */
 export const METER_EXTRAS = [
   'radio_call',
   'port',
@@ -34,7 +33,10 @@ export const METER_EXTRAS = [
   'mountain',
   'special_night',
   'group',
+  'run_to_pickup',
 ];
+
+export const SUPPLEMENTS = ['airport', ...METER_EXTRAS.filter((code) => code !== 'run_to_pickup')];
 
 export const FARE_NOTICES = ['stand_in_tariff', 'tariff_past_end', 'tariff_changes_soon'];
 
@@ -77,7 +79,10 @@ export const breakdownSchema = z.object({
   minimumApplied: z.enum(['standard', 'airport']).nullable(),
   /** An official fixed fare, which is then both ends of the range. */
   fixedFare: eurosSchema.nullable(),
-  /** `amount` is null where it is not known; `upTo` is set where it varies. */
+  /**
+   * What is only possible. `amount` is null where it is not known; `upTo` is set where it varies.
+   * For `run_to_pickup`, `upTo` is the most that the meter may show then, flag fall included.
+   */
   meterMayAdd: z.array(
     z.object({
       code: z.enum(METER_EXTRAS),

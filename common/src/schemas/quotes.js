@@ -71,10 +71,15 @@ export const quoteSchema = tripSchema.extend({
   breakdown: breakdownSchema,
   /** What nine real trips in ten stay under. Quotes stored by older releases have none. */
   cautious: z.object({ durationMin: z.number(), fare: eurosSchema }).optional(),
+  /** The drivers that a request would reach, and the wait for the first. A preview has none. */
+  nearby: z.object({ taxis: z.int(), waitMin: z.number().nullable() }).optional(),
+  /** For showing to a driver, with no connection too. */
+  destinationInSpanish: placeSchema.optional(),
   nextTariff: nextTariffSchema.nullable(),
   notices: z.array(z.enum(QUOTE_NOTICES)),
   timezone: z.string(),
   pickupAtLocal: localTimeSchema,
+  /** Counts the wait for a taxi, where `nearby` gives one. */
   arrivalAtLocal: localTimeSchema,
   /** A price for another time, which cannot be sent. */
   preview: z.boolean(),

@@ -7,6 +7,7 @@ const {
   marbella,
   alicante,
   elche,
+  benidorm,
   palma,
   ibiza,
   barcelona,
@@ -89,6 +90,16 @@ test('on a short trip the minimum lifts both ends', () => {
   assert.deepEqual([fareLow, fareHigh, breakdown.minimumApplied], [8, 8, 'standard']);
 });
 
+test('the high end is never under the minimum, though the low end rounds down', () => {
+  const { fareLow, fareHigh, tariff } = price({ pickup: AIRPORT, distanceKm: 2, durationMin: 4 });
+  assert.deepEqual([fareLow, tariff.minimumFare, fareHigh], [18, 18.24, 18.5]);
+});
+
+test('a borrowed tariff claims no number on the meter', () => {
+  const numbers = [malaga, marbella].map((from) => price({ from }).tariff.meterNumber);
+  assert.deepEqual(numbers, ['T1', null]);
+});
+
 test("Andalusia's flag fall is shown only under 12 km", () => {
   const flagFalls = [11.99, 12].map(
     (distanceKm) => price({ to: marbella, distanceKm }).tariff.flagFall,
@@ -98,7 +109,9 @@ test("Andalusia's flag fall is shown only under 12 km", () => {
 
 test("Mallorca's group supplement has two steps", () => {
   const amounts = [4, 5, 6, 7, 8].map(
-    (passengers) => price({ from: palma, passengers }).breakdown.supplements[0]?.amount,
+    (passengers) =>
+      price({ from: palma, passengers }).breakdown.supplements.find(({ code }) => code === 'group')
+        ?.amount,
   );
   assert.deepEqual(amounts, [undefined, 3, 3, 6, 6]);
 });
@@ -129,7 +142,18 @@ describe('the fixed fare to the cruise pier', () => {
     }
   });
 
+  test('holds from one end of the pier to the other', () => {
+    for (const destination of [
+      { lat: 41.36266, lng: 2.18285 },
+      { lat: 41.3445, lng: 2.1725 },
+    ]) {
+      assert.equal(price({ ...toPier, destination }).breakdown.fixedFare, 46);
+    }
+  });
+
   test('needs that airport and that pier', () => {
+    const quayOpposite = { lat: 41.3585, lng: 2.173, kind: 'port' };
+    assert.equal(price({ ...toPier, destination: quayOpposite }).breakdown.fixedFare, null);
     const girona = { lat: 41.898, lng: 2.766, isAirport: true };
     assert.equal(price({ ...toPier, destination: MONTJUIC_CASTLE }).breakdown.fixedFare, null);
     assert.equal(
@@ -143,41 +167,57 @@ describe('the fixed fare to the cruise pier', () => {
   });
 });
 
-describe('what the meter may add', () => {
-  const extrasOf = (trip) => price(trip).breakdown.meterMayAdd;
-  const codesOf = (trip) => extrasOf(trip).map(({ code }) => code);
+describe('charges', () => {
+  const certain = (trip) => price(trip).supplements;
+  const possible = (trip, wanted) =>
+    price(trip).breakdown.meterMayAdd.find(({ code }) => code === wanted);
 
-  test('a radio call, where the zone charges one', () => {
-    assert.deepEqual(extrasOf({ from: palma }), [{ code: 'radio_call', amount: 1.15, upTo: null }]);
-    assert.deepEqual(extrasOf({ from: barcelona }), []);
+  test('the call is in the fare, where the zone charges one', () => {
+    assert.deepEqual(price({ from: palma }).breakdown.supplements, [
+      { code: 'radio_call', amount: 1.15 },
+    ]);
+    assert.deepEqual(certain({ from: barcelona }), []);
   });
 
-  test('a port at either end, and a station only at the pickup', () => {
+  test('a port counts at either end, and a station only at the pickup', () => {
     assert.deepEqual(
-      codesOf({ from: barcelona, pickup: SANTS_STATION, destination: CRUISE_TERMINAL }),
+      certain({ from: barcelona, pickup: SANTS_STATION, destination: CRUISE_TERMINAL }),
       ['port', 'station'],
     );
     assert.deepEqual(
-      codesOf({ from: barcelona, pickup: CRUISE_TERMINAL, destination: SANTS_STATION }),
+      certain({ from: barcelona, pickup: CRUISE_TERMINAL, destination: SANTS_STATION }),
       ['port'],
     );
   });
 
-  test('a mountain road, as a span', () => {
-    const saCalobra = { lat: 39.851, lng: 2.8 };
-    assert.deepEqual(extrasOf({ from: palma, to: '07019', destination: saCalobra }).at(-1), {
-      code: 'mountain',
-      amount: 4.26,
-      upTo: 8.52,
+  test('a port is in the fare for the port itself, and only named for a hotel by it', () => {
+    const from = (kind) => ({ from: palma, pickup: { lat: 39.555, lng: 2.624, kind } });
+    assert.deepEqual(certain(from('port')), ['radio_call', 'port']);
+    assert.equal(possible(from('port'), 'port'), undefined);
+    assert.deepEqual(certain(from('hotel')), ['radio_call']);
+    assert.deepEqual(possible(from('hotel'), 'port'), { code: 'port', amount: 4.65, upTo: null });
+  });
+
+  test('a mountain road is only named, as a span', () => {
+    const trip = { from: palma, to: '07019', destination: { lat: 39.851, lng: 2.8 } };
+    assert.deepEqual(possible(trip, 'mountain'), { code: 'mountain', amount: 4.26, upTo: 8.52 });
+  });
+
+  test('so is a group supplement whose amount is not known', () => {
+    assert.equal(possible({ passengers: 4 }, 'group'), undefined);
+    assert.deepEqual(possible({ passengers: 5 }, 'group'), {
+      code: 'group',
+      amount: null,
+      upTo: null,
     });
   });
 
-  test('a group supplement whose amount is not known', () => {
-    assert.deepEqual(extrasOf({ passengers: 4 }), []);
-    assert.deepEqual(extrasOf({ passengers: 5 }), [{ code: 'group', amount: null, upTo: null }]);
+  test('and the run to the pickup, with its cap where one is known', () => {
+    const caps = [barcelona, malaga].map((from) => possible({ from }, 'run_to_pickup').upTo);
+    assert.deepEqual(caps, [4, null]);
   });
 
-  test('a special night, from its evening to the next morning', () => {
+  test('a special night is in the fare from its evening to the next morning', () => {
     const times = [
       '2027-12-31T07:00',
       '2027-12-31T19:59',
@@ -185,10 +225,17 @@ describe('what the meter may add', () => {
       '2028-01-01T07:59',
       '2028-01-01T08:00',
     ];
-    const offered = times.map((time) =>
-      codesOf({ from: barcelona, time }).includes('special_night'),
+    const charged = times.map((time) =>
+      certain({ from: barcelona, time }).includes('special_night'),
     );
-    assert.deepEqual(offered, [false, false, true, true, false]);
+    assert.deepEqual(charged, [false, false, true, true, false]);
+  });
+
+  test("Alicante's festive nights are only named in a town that borrows its tariff", () => {
+    const time = '2027-06-21T23:00';
+    assert.deepEqual(certain({ from: alicante, time }), ['special_night']);
+    assert.deepEqual(certain({ from: benidorm, time }), []);
+    assert.equal(possible({ from: benidorm, time }, 'special_night').amount, 3);
   });
 });
 

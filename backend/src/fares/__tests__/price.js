@@ -6,6 +6,7 @@ export const TOWNS = {
   marbella: '29069',
   alicante: '03014',
   elche: '03065',
+  benidorm: '03031',
   palma: '07040',
   ibiza: '07026',
   barcelona: '08019',
@@ -15,6 +16,13 @@ export const TOWNS = {
   lasPalmas: '35016',
   madrid: '28079',
 };
+
+/** Each has a position and a `kind`, so it can stand for the place itself. */
+export const LANDMARKS = [
+  ...new Set(
+    shippedRecords().zones.flatMap(({ extras }) => extras.flat().flatMap(({ sites }) => sites)),
+  ),
+];
 
 /** A Thursday that is no holiday anywhere. */
 const WORKING_NOON = '2027-01-14T12:00';

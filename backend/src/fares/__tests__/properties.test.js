@@ -13,13 +13,17 @@ import { shippedRecords } from '../../reference/index.js';
 import { applyFormula } from '../formula.js';
 import { MINUTES_PER_DAY } from '../local-time.js';
 import { findInForce, momentAt } from '../timetable.js';
-import { price } from './price.js';
+import { LANDMARKS, price } from './price.js';
 
 const RUNS = { seed: 2027, numRuns: 2000 };
 const NEW_YEAR = Date.parse('2027-01-01');
 const records = shippedRecords();
 
-const anyEnd = fc.record({ isAirport: fc.boolean() });
+const anyEnd = fc.oneof(
+  fc.record({ isAirport: fc.boolean() }),
+  fc.constantFrom(...LANDMARKS),
+  fc.constantFrom(...LANDMARKS.map(({ lat, lng }) => ({ lat, lng, kind: 'hotel' }))),
+);
 const anyTrip = fc.constantFrom(...records.areas).chain(({ municipalities }) =>
   fc.record({
     from: fc.constantFrom(...municipalities),
@@ -46,14 +50,15 @@ function recompute(tariff, { distanceKm, durationMin }, supplements) {
   );
   const round = (euros) => euros.toNearest(0.5, Decimal.ROUND_HALF_UP).toNumber();
   const fareLow = round(Decimal.max(tariff.minimumFare, base.mul(0.9)));
-  return [fareLow, Math.max(fareLow, round(base.mul(1.15)))];
+  const leastHigh = new Decimal(tariff.minimumFare).toNearest(0.5, Decimal.ROUND_UP).toNumber();
+  return [fareLow, Math.max(leastHigh, round(base.mul(1.15)))];
 }
 
 test('the range is ordered, in steps of €0.50, and can be recomputed from the response', () => {
   fc.assert(
     fc.property(anyTrip, (trip) => {
       const { tariff, breakdown, fareLow, fareHigh } = price(trip);
-      assert.ok(fareLow > 0 && fareLow <= fareHigh);
+      assert.ok(fareLow > 0 && fareLow <= fareHigh && tariff.minimumFare <= fareHigh);
       assert.ok(Number.isInteger(fareLow * 2) && Number.isInteger(fareHigh * 2));
       assert.deepEqual([fareLow, fareHigh], recompute(tariff, trip, breakdown.supplements));
     }),
@@ -61,13 +66,18 @@ test('the range is ordered, in steps of €0.50, and can be recomputed from the 
   );
 });
 
-test("the response fits the API's schemas, and its lines add up to the base", () => {
+test("the response fits the API's schemas, and each line is its own sum, and they add up to the base", () => {
   fc.assert(
     fc.property(anyTrip, (trip) => {
       const { tariff, breakdown, nextTariff } = price(trip);
       assert.deepEqual(tariffSchema.parse(tariff), tariff);
       assert.deepEqual(breakdownSchema.parse(breakdown), breakdown);
       assert.deepEqual(nextTariffSchema.nullable().parse(nextTariff), nextTariff);
+
+      const toCents = (euros) => euros.toNearest(0.01, Decimal.ROUND_HALF_UP).toNumber();
+      const slowTraffic = Decimal.mul(breakdown.slowMinutes, tariff.perWaitMinute).mul(0.3);
+      assert.equal(breakdown.distance, toCents(Decimal.mul(trip.distanceKm, tariff.perKm)));
+      assert.equal(breakdown.slowTraffic, toCents(slowTraffic));
 
       const lines = [breakdown.flagFall, breakdown.distance, breakdown.slowTraffic];
       const total = Decimal.sum(...lines, ...breakdown.supplements.map(({ amount }) => amount));
@@ -78,8 +88,8 @@ test("the response fits the API's schemas, and its lines add up to the base", ()
 });
 
 test('the next tariff is the first other price that a quote in the next 30 minutes would get', () => {
-  const pricesOf = ({ tariff }) =>
-    [tariff.flagFall, tariff.perKm, tariff.perWaitMinute, tariff.minimumFare].join();
+  const pricesOf = ({ tariff, supplements }) =>
+    [tariff.flagFall, tariff.perKm, tariff.perWaitMinute, tariff.minimumFare, supplements].join();
   fc.assert(
     fc.property(anyTrip, (trip) => {
       const now = price(trip);

@@ -3,21 +3,23 @@ import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import { parse } from 'csv-parse/sync';
 import { shippedRecords } from '../../reference/index.js';
-import { price } from './price.js';
+import { LANDMARKS, price } from './price.js';
 
 // The fares were calculated apart from this code, in exact fractions, from the published figures.
 const examples = parse(readFileSync(new URL('worked-examples.csv', import.meta.url)), {
   columns: true,
 });
 
-for (const { zone, from, to, airportEnd, time, name, ...figures } of examples) {
+const placeOf = (landmark) => LANDMARKS.find(({ id }) => id === landmark);
+
+for (const { zone, from, to, airportEnd, landmark, time, name, ...figures } of examples) {
   const { distanceKm, durationMin, passengers, fareLow, fareHigh } = figures;
   test(`${zone}, ${time}, ${distanceKm} km, ${passengers} aboard: €${fareLow}–${fareHigh}`, () => {
     const quote = price({
       from,
       to,
       time,
-      pickup: { isAirport: airportEnd === 'pickup' },
+      pickup: landmark ? placeOf(landmark) : { isAirport: airportEnd === 'pickup' },
       destination: { isAirport: airportEnd === 'destination' },
       distanceKm: Number(distanceKm),
       durationMin: Number(durationMin),

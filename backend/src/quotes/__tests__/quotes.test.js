@@ -140,6 +140,26 @@ test('another passenger count needs a new quote only where the fare differs', as
   assert.deepEqual([await send(forOne, 5), await send(forOne, 4)], ['409 quote_outdated', '200']);
 });
 
+test('a quote made on the day tariff is not sent on the night tariff', async (t) => {
+  const { server, quote, send } = await start(t);
+  server.clock.set('2027-01-14T21:58:00+01:00');
+  const byDay = await quote();
+  server.clock.advance(4 * MINUTE_MS);
+  assert.deepEqual([await send(byDay), await send(await quote())], ['409 quote_outdated', '200']);
+});
+
+test('a quote counts the taxis nearby, and its arrival time the wait for one', async (t) => {
+  const { server, quote } = await start(t);
+  assert.deepEqual((await quote()).nearby, { taxis: 0, waitMin: null });
+
+  await server.onlineDriver(MALAGA_CENTRE);
+  const { nearby, durationMin, arrivalAtLocal } = await quote();
+  assert.ok(nearby.taxis === 1 && nearby.waitMin > 5, JSON.stringify(nearby));
+  const minutes = (Date.parse(arrivalAtLocal) - Date.parse('2027-01-14T12:00')) / MINUTE_MS;
+  assert.equal(minutes, nearby.waitMin + durationMin);
+  assert.equal((await quote({ at: '2027-01-17T12:00' })).nearby, undefined);
+});
+
 test('places are searched and named in the caller’s language', async (t) => {
   const { passenger } = await start(t);
   const german = { 'accept-language': 'fr;q=0.9, de-AT;q=0.8, en;q=0.1' };

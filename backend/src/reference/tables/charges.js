@@ -1,13 +1,33 @@
 import { METER_EXTRAS } from '@taxi-request/common';
-import { euros, metres, oneOf, optional, slug, text } from '../cells.js';
+import {
+  CellError,
+  euros,
+  latitude,
+  listOf,
+  longitude,
+  metres,
+  oneOf,
+  optional,
+  slug,
+  text,
+} from '../cells.js';
 import { date, days, timeOfDay } from '../time-cells.js';
 import { allOrNone, isBlank, position, provenance } from './shared.js';
 
 const LANDMARK_KINDS = ['port', 'station', 'trade_fair', 'mountain'];
 
+const corner = {
+  read(cell) {
+    const numbers = cell.split(/,?\s+/);
+    if (numbers.length !== 2) throw new CellError('is not a corner like 41.366 2.1828');
+    return { lat: latitude.read(numbers[0]), lng: longitude.read(numbers[1]) };
+  },
+  write: ({ lat, lng }) => `${lat} ${lng}`,
+};
+
 export const extras = {
   name: 'extras',
-  about: 'what the meter may add',
+  about: 'charges for calls, ports, stations and special nights',
   key: ['zone', 'code', 'band', 'validFrom'],
   summary: ['amount', 'upTo', 'end', 'days', 'standing'],
   columns: {
@@ -45,7 +65,8 @@ export const landmarks = {
     name: text,
     ...position,
     radiusMetres: metres,
+    outline: optional(listOf(corner, { separator: / ?\| ?/, joiner: ' | ' })),
     ...provenance,
   },
-  rules: [],
+  rules: [({ outline }) => outline?.length < 3 && 'An outline needs three corners or more.'],
 };
