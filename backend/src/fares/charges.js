@@ -49,6 +49,8 @@ function couldApply(extra, trip, moment) {
 function isCertain(extra, trip, isStandIn) {
   if (extra.amount === null || extra.upTo !== null || extra.code === RUN_TO_PICKUP.code)
     return false;
+  // Palma charges its port and its airport once between them, and other zones may do so too.
+  if (extra.code === 'port' && (trip.pickup.isAirport || trip.destination.isAirport)) return false;
   // A borrowed tariff's festivities are another town's.
   if (isStandIn && extra.days.length > 0) return false;
   return meetsItsSite(extra, trip, isAt);

@@ -33,18 +33,23 @@ export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
     return fareLow !== quote.fareLow || fareHigh !== quote.fareHigh;
   }
 
-  async function addNearbyTaxis(quote) {
+  async function waitForTaxi(quote) {
     const nearby = await nearbyTaxis.at(quote.pickup);
     const minutes = (nearby.waitMin ?? 0) + quote.durationMin;
     const arrival = Date.parse(quote.createdAt) + minutes * MINUTE_MS;
-    return { ...quote, nearby, arrivalAtLocal: toLocalTime(arrival, quote.timezone) };
+    return { nearby, arrivalAtLocal: toLocalTime(arrival, quote.timezone) };
   }
 
   return {
     async create(caller, request, language) {
       const now = clock.now();
-      const made = makeQuote(request, { map, records: await reference.current(), language, now });
-      const quote = made.preview ? made : await addNearbyTaxis(made);
+      const records = await reference.current();
+      const quote = makeQuote(request, { map, records, language, now });
+      quote.destinationInSpanish = map.places.identify(quote.destination, {
+        records,
+        language: 'es',
+      });
+      if (!quote.preview) Object.assign(quote, await waitForTaxi(quote));
       await store({
         id: quote.id,
         userId: caller.id,

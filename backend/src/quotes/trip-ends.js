@@ -1,33 +1,27 @@
 import { LIMITS, metresBetween } from '@taxi-request/common';
-import { airportAt } from '../places/index.js';
+import { AIRFIELD_METRES, airportAt, airportPlace, terminalOf } from '../places/index.js';
 import { Refusal } from '../lib/refusal.js';
 
-// A map's point for an airport lies on the airfield, up to 2 km from its terminal.
-const AIRFIELD_METRES = 3000;
-
-/** Fills in what a client left out of a place. A pin with no address is named from the map. */
+/**
+ * The server's own place for a client's position and `placeId`; its words are not used. An airport
+ * is its terminal, and a place that is called an airport is believed only on an airfield.
+ */
 export function completePlace(input, { map, records, language }) {
-  const named = input.address ? {} : map.places.reverse(input, { records, language });
-  const isAirport = Boolean(
-    input.isAirport || (!input.placeId && airportAt(records.airports, input)),
-  );
-  return {
-    lat: input.lat,
-    lng: input.lng,
-    label: input.label || named.label || null,
-    address: input.address || named.address,
-    placeId: input.placeId || null,
-    isAirport,
-    kind: isAirport ? 'airport' : (input.kind ?? 'pin'),
-    town: input.town || map.municipalities.at(input)?.name || null,
-  };
+  const place = map.places.identify(input, { records, language });
+  if (!place.isAirport && !input.isAirport) return place;
+  const airfields = records.airports.map((airport) => ({
+    ...airport,
+    radiusMetres: AIRFIELD_METRES,
+  }));
+  const airport = airportAt(airfields, place);
+  return airport ? airportPlace(airport, language) : place;
 }
 
-function atTerminal(place, airports) {
-  if (!place.isAirport) return place;
-  const airfields = airports.map((airport) => ({ ...airport, radiusMetres: AIRFIELD_METRES }));
-  const { lat, lng } = airportAt(airfields, place) ?? place;
-  return { ...place, lat, lng };
+/** `{ place, terminal }`, at the terminal's `side` (`arrivals` or `departures`) where its record has one. */
+function resolveEnd(input, side, context) {
+  const place = completePlace(input, context);
+  const terminal = terminalOf(context.records, place);
+  return { place: { ...place, ...terminal?.[side] }, terminal };
 }
 
 /** A place as the fare rules need it. `municipality` is a code, and undefined outside Spain. */
@@ -39,23 +33,28 @@ export const fareEnd = (place, map) => ({
   municipality: map.municipalities.at(place)?.code,
 });
 
-/** The two places of a trip and the area that serves it, or the refusal that says why there is no such trip. */
+/**
+ * `{ pickup, destination, area, terminal }`, or the refusal that says why there is no such trip.
+ * `terminal` is the record of the airport or port terminal that the pickup is, if any.
+ */
 export function resolveEnds(request, context) {
   const { map, records } = context;
-  const [pickup, destination] = [request.pickup, request.destination].map((input) =>
-    atTerminal(completePlace(input, context), records.airports),
-  );
+  const { place: pickup, terminal } = resolveEnd(request.pickup, 'arrivals', context);
+  const { place: destination } = resolveEnd(request.destination, 'departures', context);
 
-  const area = records.areaOf(map.municipalities.at(pickup)?.code);
+  const town = map.municipalities.at(pickup);
+  if (!town) throw new Refusal('outside_service_area', 'The pickup is in the sea, or abroad.');
+  const area = records.areaOf(town.code);
   if (!area) throw new Refusal('outside_service_area', 'Not available here yet.');
   if (!map.municipalities.at(destination)) {
     throw new Refusal('outside_spain', 'The destination must be on land in Spain.');
   }
-  if (metresBetween(pickup, destination) < LIMITS.minTripMetres) {
+  const isOneTerminal = terminal && pickup.placeId === destination.placeId;
+  if (isOneTerminal || metresBetween(pickup, destination) < LIMITS.minTripMetres) {
     throw new Refusal(
       'too_close',
       `The two places must be at least ${LIMITS.minTripMetres} m apart.`,
     );
   }
-  return { pickup, destination, area };
+  return { pickup, destination, area, terminal };
 }

@@ -198,6 +198,16 @@ describe('charges', () => {
     assert.deepEqual(possible(from('hotel'), 'port'), { code: 'port', amount: 4.65, upTo: null });
   });
 
+  test('it is only named, too, where the airport is charged', () => {
+    const trip = {
+      from: palma,
+      pickup: AIRPORT,
+      destination: { lat: 39.552, lng: 2.627, kind: 'port' },
+    };
+    assert.deepEqual(certain(trip), ['airport', 'radio_call']);
+    assert.equal(possible(trip, 'port').amount, 4.65);
+  });
+
   test('a mountain road is only named, as a span', () => {
     const trip = { from: palma, to: '07019', destination: { lat: 39.851, lng: 2.8 } };
     assert.deepEqual(possible(trip, 'mountain'), { code: 'mountain', amount: 4.26, upTo: 8.52 });

@@ -17,22 +17,45 @@ const TRIPS = [
   ['Málaga airport', 'Madrid', 'andalucia-interurban', 500, 570],
 ];
 
-test('on real roads, every area quotes its airport to a resort', needsSharedData, async (t) => {
+async function start(t) {
   const map = await openRealMap();
   t.after(() => map.close());
   const passenger = await (await startTestServer(t, { map })).signUp();
   const find = async (text) =>
     (await passenger.call(`GET /places?q=${encodeURIComponent(text)}`))[0];
+  const placeOf = (end) => (typeof end === 'string' ? find(end) : end);
+  return async (from, to) =>
+    passenger.call('POST /quotes', { pickup: await placeOf(from), destination: await placeOf(to) });
+}
 
+test('on real roads, every area quotes its airport to a resort', needsSharedData, async (t) => {
+  const quoteOf = await start(t);
   for (const [from, to, zoneId, leastKm, mostKm] of TRIPS) {
     await t.test(`${from} to ${to}`, async () => {
-      const quote = await passenger.call('POST /quotes', {
-        pickup: await find(from),
-        destination: await find(to),
-      });
+      const quote = await quoteOf(from, to);
       assert.deepEqual([quote.pickup.isAirport, quote.tariff.zoneId], [true, zoneId]);
       assert.ok(quote.distanceKm > leastKm && quote.distanceKm < mostKm, `${quote.distanceKm} km`);
       assert.ok(!quote.notices.includes('sample_map'));
     });
   }
+});
+
+/** From, to, and the supplements that must be in the range. */
+const CHARGED = [
+  ['Port de Palma de Mallorca', 'Catedral de Palma', ['radio_call', 'port']],
+  ['Port de Eivissa', 'Dalt Vila', ['radio_call', 'port']],
+  ['Estació de Barcelona-Sants', 'Sagrada Família Barcelona', ['station']],
+  [{ lat: 39.5573, lng: 2.6235 }, 'Catedral de Palma', ['radio_call']],
+  ['Aeroport - Arribades Palma', 'Catedral de Palma', ['airport', 'radio_call']],
+  ['Estación Aeropuerto Málaga', 'Calle Larios Málaga', ['airport']],
+];
+
+test('real ports, stations and terminals bring their charges', needsSharedData, async (t) => {
+  const quoteOf = await start(t);
+  for (const [from, to, supplements] of CHARGED) {
+    const quote = await quoteOf(from, to);
+    assert.deepEqual(quote.supplements, supplements, `from ${quote.pickup.label}`);
+  }
+  const fromPier = await quoteOf({ lat: 41.36266, lng: 2.18285 }, 'Barcelona airport T1');
+  assert.equal(fromPier.tariff.name, 'fixed');
 });
