@@ -1,34 +1,17 @@
-import { execFile } from 'node:child_process';
-import { fileURLToPath } from 'node:url';
-import { promisify } from 'node:util';
-import { lookUpHolidays } from './holiday-library.js';
+import Holidays from 'date-holidays';
+import { LRUCache } from 'lru-cache';
 
-const PRINT_HOLIDAYS = fileURLToPath(new URL('print-holidays.js', import.meta.url));
-
-const known = new Map();
-const keyOf = ({ region, year }) => `${region} ${year}`;
-
-/** `lookUpHolidays`, remembered. */
-export function publicHolidays(region, year) {
-  const key = keyOf({ region, year });
-  if (!known.has(key)) known.set(key, lookUpHolidays(region, year));
-  return known.get(key);
+function lookUp(key) {
+  const [region, year] = key.split(' ');
+  const days = new Holidays('ES', ...region.split('-')).getHolidays(year);
+  const dateOf = (day) => day.date.slice(0, 10);
+  return {
+    holidays: days.filter((day) => day.type === 'public').map(dateOf),
+    easter: dateOf(days.find((day) => day.rule === 'easter')),
+  };
 }
 
-/**
- * Looks up every year that a quote made in `thisYear` can ask about. The library holds the whole
- * world's calendars and time zones, so it runs in a process that ends and gives the memory back.
- */
-export async function preloadPublicHolidays(regions, thisYear) {
-  const wanted = [...new Set(regions)]
-    .flatMap((region) => [-1, 0, 1, 2].map((ahead) => ({ region, year: thisYear + ahead })))
-    .filter((calendar) => !known.has(keyOf(calendar)));
-  if (wanted.length === 0) return;
+const years = new LRUCache({ max: 200, memoMethod: lookUp });
 
-  const { stdout } = await promisify(execFile)(process.execPath, [
-    PRINT_HOLIDAYS,
-    JSON.stringify(wanted),
-  ]);
-  const found = JSON.parse(stdout);
-  wanted.forEach((calendar, index) => known.set(keyOf(calendar), found[index]));
-}
+/** `{ holidays: ['2027-01-01', …], easter: '2027-03-28' }` by the usual rules of a region such as `AN` or `CN-TE`. */
+export const publicHolidays = (region, year) => years.memo(`${region} ${year}`);

@@ -1,4 +1,3 @@
-import { preloadPublicHolidays } from '../fares/public-holidays.js';
 import { seedRecords } from './seed.js';
 import { readShippedTables } from './shipped.js';
 import { createSnapshot } from './snapshot.js';
@@ -20,31 +19,15 @@ export async function openReference({ db, clock }) {
   await seedRecords({ db, clock }, readShippedTables());
   let loaded = {};
 
-  async function refresh() {
+  async function current() {
     const { revision } = await readState(db);
     if (revision !== loaded.revision) {
       const tables = await readTables(db);
       // Several calls may have waited for the same records; the first one's snapshot serves all.
       if (revision !== loaded.revision) loaded = { revision, snapshot: createSnapshot(tables) };
     }
-
-    const year = new Date(clock.now()).getUTCFullYear();
-    if (year !== loaded.year) {
-      const regions = loaded.snapshot.areas.map((area) => area.holidayRegion);
-      // If this fails, the first quote looks its holidays up itself and reports any fault.
-      loaded.holidaysReady = preloadPublicHolidays(regions, year).catch(() => {});
-      loaded.year = year;
-    }
-    return loaded;
+    return loaded.snapshot;
   }
 
-  async function current() {
-    const { snapshot, holidaysReady } = await refresh();
-    await holidaysReady;
-    return snapshot;
-  }
-
-  // The holidays load while the rest of the server starts.
-  await refresh();
   return { current };
 }

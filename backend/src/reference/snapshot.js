@@ -56,8 +56,11 @@ function toZone(zone, tables) {
   return {
     ...zone,
     tariffs,
-    // The only minutes of the day at which one tariff can give way to another.
-    changeMinutes: new Set([0, ...tariffs.flatMap(({ from, to }) => [from, to])]),
+    // The only minutes of the day at which a price can change.
+    changeMinutes: new Set([
+      0,
+      ...[...tariffs, ...extras].flatMap(({ from, to }) => [from ?? 0, to ?? 0]),
+    ]),
     extras: editionsOf('extras', extras),
   };
 }

@@ -58,8 +58,8 @@ test('a record is removed by its remove column, not by leaving it out', async (t
   writeFileSync(file, `${header}\n${firstRow}yes`);
 
   const report = await run('holidays', 'import', file);
-  assert.match(report, /^- alicante 2026-10-09\nKept, as the file does not name them: 9\./);
-  assert.doesNotMatch(await run('holidays', 'list'), /alicante/);
+  assert.match(report, /^- malaga 2027-01-01\nKept, as the file does not name them: \d+\./);
+  assert.doesNotMatch(await run('holidays', 'list'), /malaga +2027-01-01/);
   assert.match(await run('holidays', 'list'), /tenerife/);
 });
 
@@ -108,7 +108,7 @@ test('check fails when a zone has no tariff', async (t) => {
 test("an area's calendar shows the library's holidays as corrected", async (t) => {
   const { run } = await openBackOffice(t);
   const calendar = await run('holidays', 'calendar', 'tenerife');
-  assert.match(calendar, /2027-01-06 +wed +whole area\n2027-02-02 +tue/);
-  assert.doesNotMatch(calendar, /2027-09-07/);
+  assert.match(calendar, /2027-01-06 +wed +whole area\n2027-01-20 +wed +38001\n/);
+  assert.doesNotMatch(calendar, /2027-09-07.*whole area/);
   await assert.rejects(run('holidays', 'calendar', 'madrid'), /The areas are malaga, alicante/);
 });

@@ -7,6 +7,7 @@ import { readTextFile } from '../../reference/read-file.js';
 import { checkReport, importReport, listReport } from '../../reference/reports.js';
 import { seedRecords } from '../../reference/seed.js';
 import { readShippedTables } from '../../reference/shipped.js';
+import { createSnapshot } from '../../reference/snapshot.js';
 import { readTables } from '../../reference/store.js';
 import { TABLES } from '../../reference/tables.js';
 import { CSV_STYLES, writeRecords } from '../../reference/write-records.js';
@@ -104,12 +105,13 @@ async function showCalendar(context, areaId, typedYear) {
   if (!/^20\d\d$/.test(year))
     throw new Refusal('invalid_input', 'Give the year as four digits, like 2027.');
 
-  const { areas, holidays } = await currentTables(context);
+  const records = createSnapshot(await currentTables(context));
+  const { areas } = records;
   const area = areas.find(({ id }) => id === areaId.toLowerCase());
   if (!area)
     throw new Refusal('not_found', `The areas are ${areas.map(({ id }) => id).join(', ')}.`);
 
-  const rows = listHolidays(area, holidays, year).map(({ date, weekday, towns }) => [
+  const rows = listHolidays(records, area.municipalities, year).map(({ date, weekday, towns }) => [
     date,
     weekday,
     towns.length === area.municipalities.length ? 'whole area' : towns.join(' '),

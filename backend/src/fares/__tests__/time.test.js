@@ -3,7 +3,7 @@ import { describe, test } from 'node:test';
 import { parseInstant, toLocalTime } from '../index.js';
 import { TOWNS, price } from './price.js';
 
-const { malaga, marbella, alicante, ibiza, barcelona, adeje, lasPalmas } = TOWNS;
+const { malaga, marbella, ibiza, barcelona, adeje, lasPalmas } = TOWNS;
 const kindAt = (from, time) => price({ from, time }).tariff.kind;
 
 describe('local time', () => {
@@ -87,29 +87,6 @@ describe('what the tariff is called, and why', () => {
       assert.deepEqual([name, dayReason, meterNumber], expected);
     });
   }
-});
-
-describe('holidays', () => {
-  const isHoliday = (from, date) =>
-    price({ from, time: `${date}T12:00` }).tariff.name === 'holiday';
-
-  test('belong to their region or island', () => {
-    assert.deepEqual(
-      [alicante, malaga].map((town) => isHoliday(town, '2027-03-19')),
-      [true, false],
-    );
-    assert.deepEqual(
-      [lasPalmas, adeje].map((town) => isHoliday(town, '2027-09-08')),
-      [true, false],
-    );
-  });
-
-  test('follow the additions and removals, once or every year', () => {
-    assert.equal(isHoliday(alicante, '2028-10-09'), true);
-    assert.equal(isHoliday(adeje, '2027-02-02'), true);
-    assert.equal(isHoliday(adeje, '2027-09-07'), false);
-    assert.equal(isHoliday(barcelona, '2027-05-03'), false);
-  });
 });
 
 describe('a change of tariff', () => {

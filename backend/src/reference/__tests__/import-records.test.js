@@ -105,8 +105,8 @@ test('nothing is saved of a file that would spoil the records', async (t) => {
       /km from the centre of malaga/,
     ],
     [
-      () => importRows('holidays', [{ ...shipped.holidays[0], town: TOWNS.malaga }]),
-      /29067 is not in the area alicante/,
+      () => importRows('holidays', [{ ...shipped.holidays[0], town: TOWNS.alicante }]),
+      /03014 is not in the area malaga/,
     ],
   ];
   for (const [attempt, message] of cases)
@@ -138,14 +138,14 @@ test('a town gets its own tariff in three imports', async (t) => {
 test("a town's holiday, and its eve, count for pickups in that town only", async (t) => {
   const { reference, importRows } = await openSeeded(t);
   await importRows('holidays', [
-    { ...shipped.holidays[0], area: 'malaga', town: TOWNS.malaga, date: '2027-09-08' },
+    { ...shipped.holidays[0], area: 'malaga', town: TOWNS.malaga, date: '2027-09-15' },
   ]);
 
   const records = await reference.current();
   const reasonAt = (from, time) => price({ from, time }, records).tariff.dayReason;
-  assert.equal(reasonAt(TOWNS.malaga, '2027-09-07T23:00'), 'holiday_eve');
-  assert.equal(reasonAt(TOWNS.malaga, '2027-09-08T12:00'), 'holiday');
-  assert.equal(reasonAt(TOWNS.marbella, '2027-09-08T12:00'), null);
+  assert.equal(reasonAt(TOWNS.malaga, '2027-09-14T23:00'), 'holiday_eve');
+  assert.equal(reasonAt(TOWNS.malaga, '2027-09-15T12:00'), 'holiday');
+  assert.equal(reasonAt(TOWNS.marbella, '2027-09-15T12:00'), null);
 });
 
 test('of two imports at once that are sound alone but not together, one is refused', async (t) => {
