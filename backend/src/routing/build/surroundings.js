@@ -15,7 +15,7 @@ const USUAL_POPULATION = new Map([
   ['town', 10_000],
 ]);
 const SMALLEST_TOWN = 5000;
-const BIG_CITY = 500_000;
+const BIG_CITY = 200_000;
 const PEOPLE_PER_SQUARE_KM = 4000;
 
 /** `{ lat, lng, population }` for a node that marks a town large enough to have traffic, else null. */

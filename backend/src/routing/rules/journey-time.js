@@ -1,20 +1,21 @@
-// How long a drive takes in ordinary daytime traffic. docs/routing.md gives the reasons.
+// How long a drive takes on empty roads, and how much of it traffic lengthens. Town figures are fitted to real
+// taxi trips; docs/routing.md gives the reasons.
 
+/** What a trip takes whatever its length: boarding, pulling out, and drawing up. */
+export const PULLING_AWAY_SECONDS = 100;
 export const TURNING_ROUND_SECONDS = 20;
 export const ESTIMATED_LEG_KMH = 20;
 
-export const PULLING_AWAY_SECONDS = 40;
-
 /** In open country, then in a town. */
 const CLASS_KMH = {
-  motorway: [112, 100],
-  trunk: [90, 72],
-  primary: [82, 50],
-  secondary: [68, 40],
-  tertiary: [55, 35],
-  unclassified: [42, 30],
+  motorway: [112, 85],
+  trunk: [90, 70],
+  primary: [75, 53],
+  secondary: [60, 41],
+  tertiary: [48, 38],
+  unclassified: [38, 30],
   road: [35, 25],
-  residential: [30, 26],
+  residential: [30, 30],
   living_street: [15, 15],
   service: [20, 17],
   track: [20, 15],
@@ -23,17 +24,15 @@ const CLASS_KMH = {
 };
 
 const SHARE_OF_LIMIT = 0.95;
-const LINK_KMH = 45;
+const LINK_KMH = 55;
 const YARD_KMH = 12;
 const UNPAVED_KMH = 25;
-const SIDEWAYS_ACCELERATION = 2;
+const SIDEWAYS_ACCELERATION = 3;
 const SLOWEST_BEND_KMH = 20;
+const SIGNAL_SECONDS = 4;
 
-const SIGNAL_SECONDS = 10;
-const MEETING_SECONDS = { greater: 6, equal: 3 };
-const TOWN_WAIT_SECONDS_PER_KM = 5;
-const CITY_WAIT_SECONDS_PER_KM = 35;
-const CITY_MOTORWAY_SLOWDOWN = 0.15;
+/** Against the streets of a city. */
+const TRAFFIC_SHARE = { openRoad: 0.15, builtUp: 0.4, cityFastRoad: 0.7 };
 
 export const secondsAt = (kmh, metres) => (metres * 3.6) / kmh;
 
@@ -49,10 +48,12 @@ function bendKmh({ metres, bendRadians }) {
 }
 
 function cruisingKmh(stretch) {
-  const { profile, limitKmh, builtUp } = stretch;
+  const { profile, limitKmh, builtUp, cityTraffic } = stretch;
   const [countryKmh, townKmh] = CLASS_KMH[profile.className];
+  // Houses beside a motorway do not slow it; a city's junctions do.
+  const inTown = profile.isFastRoad ? cityTraffic : builtUp;
   return Math.min(
-    countryKmh + (townKmh - countryKmh) * builtUp,
+    countryKmh + (townKmh - countryKmh) * inTown,
     (limitKmh ?? Infinity) * SHARE_OF_LIMIT,
     profile.isLink && limitKmh === null ? LINK_KMH : Infinity,
     roadwayKmh(profile),
@@ -60,18 +61,15 @@ function cruisingKmh(stretch) {
   );
 }
 
-/** The longest of several estimates of the same waits, so that a map with more detail is no slower. */
-function waitingSeconds({ profile, metres, builtUp, cityTraffic, hasSignal, meeting }, driving) {
-  const signal = hasSignal ? SIGNAL_SECONDS : 0;
-  if (profile.isFastRoad) return Math.max(signal, driving * CITY_MOTORWAY_SLOWDOWN * cityTraffic);
-  const perKm = TOWN_WAIT_SECONDS_PER_KM * builtUp + CITY_WAIT_SECONDS_PER_KM * cityTraffic;
-  return Math.max(signal, MEETING_SECONDS[meeting] ?? 0, (perKm * metres) / 1000);
-}
+/** Seconds to drive a stretch (see build/stretches.js) with no other traffic. */
+export const emptyRoadSeconds = (stretch) =>
+  secondsAt(cruisingKmh(stretch), stretch.metres) + (stretch.hasSignal ? SIGNAL_SECONDS : 0);
 
-/** Seconds to drive a stretch (see build/stretches.js) and clear the junction at its end. */
-export function emptyRoadSeconds(stretch) {
-  const driving = secondsAt(cruisingKmh(stretch), stretch.metres);
-  return driving + waitingSeconds(stretch, driving);
-}
-
-export const trafficShare = ({ cityTraffic }) => cityTraffic;
+/** From 0 to 1: how much of the delay on a city's streets a stretch suffers. */
+export const trafficShare = ({ profile, builtUp, cityTraffic }) =>
+  Math.max(
+    TRAFFIC_SHARE.openRoad,
+    profile.isFastRoad
+      ? TRAFFIC_SHARE.cityFastRoad * cityTraffic
+      : Math.max(TRAFFIC_SHARE.builtUp * builtUp, cityTraffic),
+  );
