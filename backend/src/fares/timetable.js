@@ -10,7 +10,7 @@ export function momentAt(calendar, wallMinutes) {
   };
 }
 
-export const hasBegun = (record, date) => record.validFrom === null || record.validFrom <= date;
+export const hasBegun = (record, date) => !record.validFrom || record.validFrom <= date;
 export const hasEnded = (record, date) => record.validUntil !== null && record.validUntil < date;
 
 /** Orders records by `validFrom`, as `findInForce` needs them. */

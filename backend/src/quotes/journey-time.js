@@ -1,7 +1,79 @@
+import { wallMinutes } from '../fares/local-time.js';
+import { findInForce, momentAt } from '../fares/timetable.js';
 import { toMinutes } from '../lib/rounding.js';
+import { HEADINGS } from '../reference/tables/traffic.js';
 
-/** Whole minutes for a taxi that sets off now, or null where no road leads. `context` is `{ map, records, now }`. */
-export function driveMinutes(from, to, { map }) {
-  const trip = map.router.measure(from, to);
-  return trip && toMinutes(trip.durationSeconds);
+// The router times empty roads. The area's traffic records say how much longer they take at an hour.
+
+const BOARDING_SECONDS = 60;
+
+// One unlucky junction matters on a short trip, and luck evens out on a long one. Fitted to real trips.
+const CAUTION = { share: 1.1, perRootMinuteInTraffic: 1.6 };
+
+/** The day's labels end with its weekday. */
+const holidayAsSunday = ({ date, labels }) => ({
+  date,
+  labels: labels.includes('holiday') ? labels.with(-1, 'sun') : labels,
+});
+
+/** The moment (see timetable.js) at a point, as traffic knows it; undefined outside every area. */
+export function trafficMomentAt(point, at, { map, records }) {
+  const town = map.municipalities.at(point)?.code;
+  const area = records.areaOf(town);
+  if (!area) return undefined;
+  const { minute, today, yesterday } = momentAt(
+    records.calendarOf(town),
+    wallMinutes(at, area.timezone),
+  );
+  return { area, minute, today: holidayAsSunday(today), yesterday: holidayAsSunday(yesterday) };
+}
+
+function goesThatWay({ heading }, { pickup, destination }) {
+  if (!heading) return true;
+  const [east, north] = HEADINGS[heading];
+  return east * (destination.lng - pickup.lng) + north * (destination.lat - pickup.lat) > 0;
+}
+
+const plainName = (road) => road.toLowerCase().replaceAll(/[ -]/g, '');
+
+/**
+ * `{ record, seconds }` for each of a route's stretches: the traffic record in force on it, and the
+ * seconds to which its percentage applies. One that names the road applies in full, in town or out.
+ */
+export function exposureOf(route, ends, moment, { traffic }) {
+  const ofArea = traffic.filter((record) => record.area === moment.area.id);
+  const general = findInForce(
+    ofArea.filter(({ road }) => !road),
+    moment,
+  )?.record;
+  const ofRoads = ofArea.filter((record) => record.road && goesThatWay(record, ends));
+  return route.stretches.map(({ road, seconds, trafficSeconds }) => {
+    const own = findInForce(
+      ofRoads.filter((record) => plainName(record.road) === plainName(road)),
+      moment,
+    );
+    return own ? { record: own.record, seconds } : { record: general, seconds: trafficSeconds };
+  });
+}
+
+const sumOver = (exposure, secondsOf) => exposure.reduce((sum, part) => sum + secondsOf(part), 0);
+const delayOf = ({ record, seconds }) => (seconds * (record?.extraPercent ?? 0)) / 100;
+
+/** A passenger's `{ seconds, cautiousSeconds, secondsInTraffic }` on a route with that exposure. */
+export function timeJourney(route, exposure) {
+  const seconds = BOARDING_SECONDS + route.durationSeconds + sumOver(exposure, delayOf);
+  const secondsInTraffic = sumOver(exposure, (part) => part.seconds + delayOf(part));
+  const badLuck = CAUTION.perRootMinuteInTraffic * Math.sqrt(secondsInTraffic / 60) * 60;
+  return { seconds, cautiousSeconds: seconds * CAUTION.share + badLuck, secondsInTraffic };
+}
+
+/** Whole minutes for a taxi that is already on its way, or null where no road leads. `context` is `{ map, records, now }`. */
+export function driveMinutes(pickup, destination, context) {
+  const { map, records, now } = context;
+  const route = map.router.measure(pickup, destination);
+  if (!route) return null;
+  const moment =
+    trafficMomentAt(pickup, now, context) ?? trafficMomentAt(destination, now, context);
+  const exposure = moment ? exposureOf(route, { pickup, destination }, moment, records) : [];
+  return toMinutes(route.durationSeconds + sumOver(exposure, delayOf));
 }

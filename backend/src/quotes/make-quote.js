@@ -1,12 +1,13 @@
 import { DURATIONS, MINUTE_MS } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
 import { toIso } from '../lib/clock.js';
+import { cautiousFare } from '../fares/cautious-fare.js';
 import { parseInstant, priceTrip, toLocalTime } from '../fares/index.js';
 import { Refusal } from '../lib/refusal.js';
 import { toKilometres, toMinutes } from '../lib/rounding.js';
+import { exposureOf, timeJourney, trafficMomentAt } from './journey-time.js';
+import { LONGEST_WALK_METRES, routeFromMeetingPoint } from './meeting-point.js';
 import { fareEnd, resolveEnds } from './trip-ends.js';
-
-const MENTIONED_LEG_METRES = 300;
 
 function previewInstant(text, timezone, now) {
   const at = parseInstant(text, timezone);
@@ -19,7 +20,7 @@ function previewInstant(text, timezone, now) {
 const routeNotices = (route, map) =>
   [
     route.usesToll ? 'toll_road' : 'tolls_may_apply',
-    route.estimatedLegs.some((leg) => leg.metres > MENTIONED_LEG_METRES) && 'estimated_leg',
+    route.estimatedLegs.some((leg) => leg.metres > LONGEST_WALK_METRES) && 'estimated_leg',
     map.info.sample && 'sample_map',
   ].filter(Boolean);
 
@@ -38,22 +39,44 @@ export const priceOf = (
     at,
   });
 
+/** The way and the time between resolved ends at an instant. `trip` holds the figures as they are shown. */
+export function planJourney(ends, at, context) {
+  const { pickup, destination } = ends;
+  const { route, meetingPoint } = routeFromMeetingPoint(ends, context);
+  const moment = trafficMomentAt(pickup, at, context);
+  const exposure = exposureOf(route, ends, moment, context.records);
+  const time = timeJourney(route, exposure);
+  const distanceKm = toKilometres(route.distanceMetres);
+  const trip = {
+    pickup,
+    destination,
+    meetingPoint,
+    distanceKm,
+    durationMin: toMinutes(time.seconds),
+  };
+  return { route, moment, exposure, time, trip };
+}
+
+/** Priced on the rounded figures, so that anyone can recompute the fare from what is shown. */
+export function priceJourney({ trip, time }, when, context) {
+  const price = priceOf(trip, when, context);
+  const fare = cautiousFare(price, {
+    distanceKm: trip.distanceKm,
+    minutesInTraffic: time.secondsInTraffic / 60,
+  });
+  return { ...price, cautious: { durationMin: toMinutes(time.cautiousSeconds), fare } };
+}
+
 /** A quote (`quoteSchema`) for a request (`quoteRequestSchema`). `context` is `{ map, records, language, now }`. */
 export function makeQuote(request, context) {
   const { map, now } = context;
   const { passengers } = request;
-  const { pickup, destination, area } = resolveEnds(request, context);
+  const ends = resolveEnds(request, context);
+  const { area } = ends;
   const at = request.at ? previewInstant(request.at, area.timezone, now) : now;
-  const route = map.router.route(pickup, destination);
-
-  // Priced on the rounded figures, so that anyone can recompute the fare from what is shown.
-  const trip = {
-    pickup,
-    destination,
-    distanceKm: toKilometres(route.distanceMetres),
-    durationMin: toMinutes(route.durationSeconds),
-  };
-  const price = priceOf(trip, { passengers, at }, context);
+  const journey = planJourney(ends, at, context);
+  const { route, trip } = journey;
+  const price = priceJourney(journey, { passengers, at }, context);
 
   return {
     id: newId(),

@@ -1,3 +1,4 @@
+import { segmentOf } from '../arcs.js';
 import { emptyRoadSeconds, trafficShare } from '../rules/journey-time.js';
 import { forEachStretch } from './stretches.js';
 
@@ -6,7 +7,7 @@ export function timeArcs(graph, surroundings) {
   const arcSeconds = new Float32Array(graph.arcCount);
   const arcTrafficPercent = new Uint8Array(graph.arcCount);
   forEachStretch(graph, surroundings, (arc, stretch) => {
-    arcSeconds[arc] = emptyRoadSeconds(stretch);
+    arcSeconds[arc] = emptyRoadSeconds(stretch, surroundings.areSignalsMapped[segmentOf(arc)]);
     arcTrafficPercent[arc] = Math.round(100 * trafficShare(stretch));
   });
   return { arcSeconds, arcTrafficPercent };

@@ -1,6 +1,7 @@
 import { boxAround, metresBetween } from '@taxi-request/common';
 import Flatbush from 'flatbush';
 import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
+import { segmentOf } from '../arcs.js';
 import { surveyRoadDensity } from './road-density.js';
 import { firstPointOf, lastPointOf, positionOf } from './shapes.js';
 
@@ -8,6 +9,7 @@ const STREET_CLASSES = ['residential', 'living_street', 'unclassified', 'tertiar
 const CELL_METRES = 300;
 // Street length in a block of three by three cells (about 0.65 km²) at which it is all town.
 const BUILT_UP_STREET_METRES = 6000;
+const DISTRICT_METRES = 1000;
 
 // For a place whose node gives no population, as is usual for its kind.
 const USUAL_POPULATION = new Map([
@@ -27,7 +29,7 @@ export function townOf({ lat, lng, tags }) {
 }
 
 /**
- * For each segment: `builtUp` and `cityTraffic`, each from 0 to 1, and the
+ * For each segment: `builtUp` and `cityTraffic`, each from 0 to 1, `areSignalsMapped` near it, and the
  * `roadDensity` of its district in km per km².
  */
 export function surveySurroundings(graph, towns) {
@@ -38,20 +40,23 @@ export function surveySurroundings(graph, towns) {
   };
   const streetDensityAt = surveyStreets(graph, middleOf);
   const roadDensityAt = surveyRoadDensity(graph, middleOf);
+  const hasSignalNear = surveySignals(graph, middleOf);
   const townsAt = surveyTowns(towns);
 
   const [builtUp, cityTraffic, roadDensity] = Array.from(
     { length: 3 },
     () => new Float32Array(graph.segmentCount),
   );
+  const areSignalsMapped = new Uint8Array(graph.segmentCount);
   for (let segment = 0; segment < graph.segmentCount; segment++) {
     const middle = middleOf(segment);
     const town = townsAt(middle);
     builtUp[segment] = Math.max(streetDensityAt(middle), town.nearness);
     cityTraffic[segment] = town.cityTraffic;
+    areSignalsMapped[segment] = hasSignalNear(middle);
     roadDensity[segment] = roadDensityAt(middle);
   }
-  return { builtUp, cityTraffic, roadDensity };
+  return { builtUp, cityTraffic, areSignalsMapped, roadDensity };
 }
 
 const cellOf = cellGrid(CELL_METRES);
@@ -72,6 +77,18 @@ function surveyStreets(graph, middleOf) {
     for (const step of NEIGHBOUR_STEPS) metres += metresInCell.get(cell + step) ?? 0;
     return Math.min(1, metres / BUILT_UP_STREET_METRES);
   };
+}
+
+/** A city district with no signal on the map has them all the same. */
+function surveySignals(graph, middleOf) {
+  const districtOf = cellGrid(DISTRICT_METRES);
+  const districts = new Set();
+  graph.hasSignal.forEach((hasSignal, arc) => {
+    if (!hasSignal) return;
+    const district = districtOf(middleOf(segmentOf(arc)));
+    for (const step of NEIGHBOUR_STEPS) districts.add(district + step);
+  });
+  return (point) => districts.has(districtOf(point));
 }
 
 /** A town is a disc that holds its people. Its effect is full inside, and gone at twice the radius. */

@@ -1,16 +1,15 @@
 // How long a drive takes on empty roads, and how much of it traffic lengthens. Town figures are fitted to real
 // taxi trips; docs/routing.md gives the reasons.
 
-/** What a trip takes whatever its length: boarding, pulling out, and drawing up. */
-export const PULLING_AWAY_SECONDS = 100;
+export const PULLING_AWAY_SECONDS = 40;
 export const TURNING_ROUND_SECONDS = 20;
 export const ESTIMATED_LEG_KMH = 20;
 
 /** In open country, then in a town. */
 const CLASS_KMH = {
-  motorway: [112, 85],
+  motorway: [112, 90],
   trunk: [90, 70],
-  primary: [75, 53],
+  primary: [75, 50],
   secondary: [60, 41],
   tertiary: [48, 38],
   unclassified: [38, 30],
@@ -27,9 +26,10 @@ const SHARE_OF_LIMIT = 0.95;
 const LINK_KMH = 55;
 const YARD_KMH = 12;
 const UNPAVED_KMH = 25;
-const SIDEWAYS_ACCELERATION = 3;
+const SIDEWAYS_ACCELERATION = 2;
 const SLOWEST_BEND_KMH = 20;
 const SIGNAL_SECONDS = 4;
+const USUAL_CITY_SIGNALS_PER_KM = 3.8;
 
 /** Against the streets of a city. */
 const TRAFFIC_SHARE = { openRoad: 0.15, builtUp: 0.4, cityFastRoad: 0.7 };
@@ -62,8 +62,14 @@ function cruisingKmh(stretch) {
 }
 
 /** Seconds to drive a stretch (see build/stretches.js) with no other traffic. */
-export const emptyRoadSeconds = (stretch) =>
-  secondsAt(cruisingKmh(stretch), stretch.metres) + (stretch.hasSignal ? SIGNAL_SECONDS : 0);
+export function emptyRoadSeconds(stretch, areSignalsMapped) {
+  const { profile, metres, hasSignal, cityTraffic } = stretch;
+  const signals =
+    areSignalsMapped || profile.isFastRoad
+      ? Number(hasSignal)
+      : (USUAL_CITY_SIGNALS_PER_KM * cityTraffic * metres) / 1000;
+  return secondsAt(cruisingKmh(stretch), metres) + signals * SIGNAL_SECONDS;
+}
 
 /** From 0 to 1: how much of the delay on a city's streets a stretch suffers. */
 export const trafficShare = ({ profile, builtUp, cityTraffic }) =>

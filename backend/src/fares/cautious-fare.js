@@ -1,0 +1,20 @@
+// The spec's formula counts little of the slow time that a meter charges, and nothing for a longer way round.
+// Both allowances are fitted to meters simulated on real trips. They grow more slowly than the range does, so on a
+// long motorway run `fareHigh` already holds them.
+const DETOUR_KM_PER_ROOT_KM = 0.5;
+const CHARGED_SHARE_OF_TRAFFIC = 0.4;
+
+const STEP_EUROS = 0.5;
+
+/** The fare that nine meters in ten stay under, for what `priceTrip` gave. */
+export function cautiousFare({ tariff, fareHigh, breakdown }, { distanceKm, minutesInTraffic }) {
+  if (breakdown.fixedFare !== null) return fareHigh;
+  const detour = tariff.perKm * DETOUR_KM_PER_ROOT_KM * Math.sqrt(distanceKm);
+  const waiting = tariff.perWaitMinute * CHARGED_SHARE_OF_TRAFFIC * minutesInTraffic;
+  // A cap on what the meter shows at the pickup includes the flag fall.
+  const cap = breakdown.meterMayAdd.find(({ code }) => code === 'run_to_pickup')?.upTo ?? 0;
+  const runToPickup = Math.max(0, cap - tariff.flagFall);
+
+  const fare = breakdown.base - breakdown.slowTraffic + waiting + detour + runToPickup;
+  return Math.max(fareHigh, Math.round(fare / STEP_EUROS) * STEP_EUROS);
+}
