@@ -5,6 +5,9 @@ import { createWriteBatcher } from '../db/write-batcher.js';
 // One connection listens and one publishes, which keeps events in order.
 const CONNECTIONS = 2;
 
+// NOTIFY takes less than 8,000 bytes. The adapter's default lets exactly 8,000 through, which fails the whole batch.
+const MAX_NOTIFY_BYTES = 7999;
+
 const NOTIFY_ALL =
   'select pg_notify(channel, payload) from unnest($1::text[], $2::text[]) as events (channel, payload)';
 
@@ -16,10 +19,12 @@ function withBatchedNotify(pool) {
       events.map(([, payload]) => payload),
     ]),
   );
+  let lastNotified;
   return {
     connect: () => pool.connect(),
     query: (text, values) =>
-      text.includes('pg_notify') ? notify(values) : pool.query(text, values),
+      text.includes('pg_notify') ? (lastNotified = notify(values)) : pool.query(text, values),
+    end: () => Promise.allSettled([lastNotified]).then(() => pool.end()),
   };
 }
 
@@ -43,11 +48,13 @@ export function linkProcesses(databaseUrl, { log, onLost }) {
     }),
   );
 
+  const batchingPool = withBatchedNotify(pool);
   return {
-    adapter: createAdapter(withBatchedNotify(pool), {
+    adapter: createAdapter(batchingPool, {
+      payloadThreshold: MAX_NOTIFY_BYTES,
       errorHandler: (err) => log.error({ err }, 'An event was not shared'),
     }),
     isListening: () => [...inUse].some(isListener),
-    close: () => pool.end(),
+    close: batchingPool.end,
   };
 }
