@@ -1,6 +1,6 @@
 import { SYSTEM_CANCEL_REASONS } from '@taxi-request/common';
-import { eraseDeletedRows } from '../db/open-database.js';
-import { anonymiseQuotes } from '../quotes/anonymise.js';
+import { eraseDeletedRows } from '../db/erase-deleted-rows.js';
+import { anonymiseSentQuotes, deleteUnsentQuotes } from '../quotes/anonymise.js';
 import { activeRideRefusal, findActiveRide, userColumn } from '../db/active-ride.js';
 import { forgetAttempts } from './password-throttle.js';
 import { updateUser, withUserLocked } from '../db/user-row.js';
@@ -30,11 +30,12 @@ async function anonymiseRides(trx, user) {
 }
 
 /** Removes all that identifies a person. Their rides stay, town to town, in the other side's history. */
-export async function deleteAccount({ db, clock, live }, caller) {
+export async function deleteAccount({ db, map, clock, live }, caller) {
   await withUserLocked(db, caller.id, async (trx, user) => {
     if (await findActiveRide(trx, user)) throw activeRideRefusal();
     await anonymiseRides(trx, user);
-    await anonymiseQuotes(trx, user.id);
+    await deleteUnsentQuotes(trx, user.id);
+    await anonymiseSentQuotes(trx, [user.id], map);
     await forgetAttempts(trx, user.email);
     for (const table of TABLES_BY_USER)
       await trx.deleteFrom(table).where('userId', '=', user.id).execute();
@@ -47,5 +48,12 @@ export async function deleteAccount({ db, clock, live }, caller) {
     });
   });
   live.endUser(caller.id);
+  await eraseDeletedRows(db);
+}
+
+/** Removes what earlier deletions left: text that release 0.2.0 kept, and old bytes after a crash. */
+export async function finishDeletions({ db, map }) {
+  const deleted = db.selectFrom('users').select('id').where('deletedAt', 'is not', null);
+  await db.transaction().execute((trx) => anonymiseSentQuotes(trx, deleted, map));
   await eraseDeletedRows(db);
 }

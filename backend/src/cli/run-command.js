@@ -1,3 +1,4 @@
+import { explainDatabaseError } from '../db/errors.js';
 import { Refusal } from '../lib/refusal.js';
 
 /** A refusal is printed plainly and fails the command; anything else is a fault and keeps its stack. */
@@ -8,4 +9,5 @@ export function printRefusal(error) {
 }
 
 /** Runs a commander program. */
-export const runCommand = (program) => program.parseAsync().catch(printRefusal);
+export const runCommand = (program) =>
+  program.parseAsync().catch((error) => printRefusal(explainDatabaseError(error)));

@@ -1,5 +1,6 @@
 import { Kysely, SqliteAdapter, sql } from 'kysely';
 import { Refusal } from '../lib/refusal.js';
+import { damagedDatabase, isDamage } from './errors.js';
 import { migrate } from './migrate.js';
 
 const SQLITE_PREFIX = 'sqlite:';
@@ -7,19 +8,19 @@ const SQLITE_PREFIX = 'sqlite:';
 export const isPostgresUrl = (url) => !url.startsWith(SQLITE_PREFIX);
 export const isSqlite = (db) => db.getExecutor().adapter instanceof SqliteAdapter;
 
-async function dialectFor(url) {
+async function dialectFor(url, options) {
   if (isPostgresUrl(url)) return (await import('./postgres.js')).postgresDialect(url);
-  return (await import('./sqlite.js')).sqliteDialect(url.slice(SQLITE_PREFIX.length));
+  return (await import('./sqlite.js')).sqliteDialect(url.slice(SQLITE_PREFIX.length), options);
 }
 
-export const pingDatabase = (db) => sql`select 1`.execute(db);
-
-async function connect(url) {
+async function connect(url, options) {
   try {
-    const db = new Kysely({ dialect: await dialectFor(url) });
-    await pingDatabase(db);
+    const db = new Kysely({ dialect: await dialectFor(url, options) });
+    await sql`select 1`.execute(db);
     return db;
   } catch (cause) {
+    if (cause instanceof Refusal) throw cause;
+    if (isDamage(cause)) throw damagedDatabase(cause.message);
     const reason = cause.message || cause.code;
     throw new Refusal('unavailable', `Cannot open the database (DATABASE_URL): ${reason}`, {
       cause,
@@ -27,9 +28,12 @@ async function connect(url) {
   }
 }
 
-/** Opens `sqlite:FILE` or `postgres://…` as a Kysely instance, with every migration applied. */
-export async function openDatabase(url) {
-  const db = await connect(url);
+/**
+ * Opens `sqlite:FILE` or `postgres://…` as a Kysely instance, with every migration applied. With `serving`, a
+ * SQLite file is first read through for damage, and no other server may have it until it is closed.
+ */
+export async function openDatabase(url, { serving = false } = {}) {
+  const db = await connect(url, { serving });
   try {
     await migrate(db);
   } catch (error) {
@@ -37,9 +41,4 @@ export async function openDatabase(url) {
     throw error;
   }
   return db;
-}
-
-/** SQLite's write-ahead log holds old copies of deleted rows until it is emptied. */
-export async function eraseDeletedRows(db) {
-  if (isSqlite(db)) await sql`pragma wal_checkpoint(truncate)`.execute(db);
 }

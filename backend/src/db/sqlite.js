@@ -1,15 +1,22 @@
-import { closeSync, mkdirSync, openSync } from 'node:fs';
-import path from 'node:path';
 import Database from 'better-sqlite3';
 import { CompiledQuery, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
 import { LRUCache } from 'lru-cache';
+import { assertUndamaged, claimForServing, prepareFile } from './sqlite-file.js';
 
-const OWNER_ONLY = 0o600;
+class Driver extends SqliteDriver {
+  constructor(config, isInTransaction) {
+    super(config);
+    this.isInTransaction = isInTransaction;
+  }
 
-/** Takes the write lock at once, so that a writer in another process means waiting, not failing midway. */
-class ImmediateDriver extends SqliteDriver {
+  /** Takes the write lock at once, so that a writer in another process means waiting, not failing midway. */
   async beginTransaction(connection) {
     await connection.executeQuery(CompiledQuery.raw('begin immediate'));
+  }
+
+  /** On a full disk SQLite has rolled back already, and its complaint at a second time would hide why. */
+  async rollbackTransaction(connection) {
+    if (this.isInTransaction()) await super.rollbackTransaction(connection);
   }
 }
 
@@ -20,15 +27,7 @@ class TransactionalAdapter extends SqliteAdapter {
   }
 }
 
-/** Creates a file, and its folder, that other users of the machine cannot read. */
-function createPrivateFile(file) {
-  mkdirSync(path.dirname(file), { recursive: true });
-  closeSync(openSync(file, 'a', OWNER_ONLY));
-}
-
-export function sqliteDialect(file) {
-  createPrivateFile(file);
-  const connection = new Database(file);
+function configure(connection) {
   connection.pragma('journal_mode = WAL');
   // In WAL mode only FULL syncs every commit; macOS also needs fullfsync to reach the disk.
   connection.pragma('synchronous = FULL');
@@ -37,13 +36,25 @@ export function sqliteDialect(file) {
   connection.pragma('secure_delete = ON');
   // The system caches the file anyway; the driver's own 16 MB would hold it twice.
   connection.pragma('cache_size = -6000');
+}
+
+export function sqliteDialect(file, { serving }) {
+  prepareFile(file);
+  const claim = serving ? claimForServing(file) : undefined;
+  const connection = new Database(file);
+  const close = () => [connection, claim].forEach((held) => held?.close());
+  try {
+    configure(connection);
+    if (serving) assertUndamaged(connection);
+  } catch (error) {
+    close();
+    throw error;
+  }
 
   const statements = new LRUCache({ max: 500, memoMethod: (sql) => connection.prepare(sql) });
-  const config = {
-    database: { prepare: (sql) => statements.memo(sql), close: () => connection.close() },
-  };
+  const config = { database: { prepare: (sql) => statements.memo(sql), close } };
   return Object.assign(new SqliteDialect(config), {
-    createDriver: () => new ImmediateDriver(config),
+    createDriver: () => new Driver(config, () => connection.inTransaction),
     createAdapter: () => new TransactionalAdapter(),
   });
 }

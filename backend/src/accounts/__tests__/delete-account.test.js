@@ -1,8 +1,11 @@
 import assert from 'node:assert/strict';
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
 import { readFileSync, readdirSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
 import { DRIVER_STEPS, SYSTEM_CANCEL_REASONS } from '@taxi-request/common';
+import { sql } from 'kysely';
 import { dumpDatabase } from '../../testing/dump-database.js';
 import { eventually } from '../../testing/event-log.js';
 import { TAXI } from '../../testing/people.js';
@@ -10,7 +13,7 @@ import { newSqliteUrl } from '../../testing/test-database.js';
 import { startTestServer } from '../../testing/test-server.js';
 import { MALAGA_AIRPORT, acceptedRide, driveThrough, outcome } from '../../testing/trips.js';
 
-const HOME = { lat: 36.718123, lng: -4.422456, label: 'Secret Villa', address: 'Calle Secreta 7' };
+const HOME = { lat: 36.718123, lng: -4.422456 };
 
 /** A finished ride with something personal in every place that can hold it. Resolves to its `traces` too. */
 async function rideWithTraces(server) {
@@ -32,7 +35,8 @@ async function rideWithTraces(server) {
     await driver.connect()
   ).ask('chat.send', { rideId: ride.id, body: 'Coming, Private Passenger' });
   await driveThrough(driver, ride, DRIVER_STEPS);
-  const texts = ['Hideaway', 'blue bell', 'red hat', ride.quote.routePolyline.slice(0, 6)];
+  const { pickup, routePolyline } = ride.quote;
+  const texts = ['Hideaway', 'blue bell', 'red hat', pickup.label, routePolyline.slice(0, 6)];
   return {
     ...scene,
     traces: [...Object.values(person), ...Object.values(HOME).map(String), ...texts],
@@ -66,23 +70,100 @@ test('a deleted passenger leaves nothing personal, and the driver keeps a ride b
   );
 });
 
-test('SQLite’s files keep no old copy either', async (t) => {
-  const databaseUrl = newSqliteUrl();
-  const { passenger, traces } = await rideWithTraces(await startTestServer(t, { databaseUrl }));
-  const dir = path.dirname(databaseUrl.replace('sqlite:', ''));
-  const onDisk = () =>
-    readdirSync(dir)
-      .map((name) => readFileSync(path.join(dir, name), 'utf8'))
-      .join();
+const onDisk = (file) =>
+  readdirSync(path.dirname(file))
+    .map((name) => readFileSync(path.join(path.dirname(file), name), 'utf8'))
+    .join();
 
-  assert.deepEqual(found(traces, onDisk()), traces);
+async function rideOnSqlite(t) {
+  const databaseUrl = newSqliteUrl();
+  const server = await startTestServer(t, { databaseUrl });
+  return { ...(await rideWithTraces(server)), server, file: databaseUrl.replace('sqlite:', '') };
+}
+
+test('SQLite’s files keep no old copy either', async (t) => {
+  const { passenger, traces, file } = await rideOnSqlite(t);
+
+  assert.deepEqual(found(traces, onDisk(file)), traces);
   await passenger.call('DELETE /me');
-  assert.deepEqual(found(traces, onDisk()), []);
+  assert.deepEqual(found(traces, onDisk(file)), []);
+});
+
+test('a deletion does not wait for a backup, and erases the old copies after it', async (t) => {
+  const { server, passenger, traces, file } = await rideOnSqlite(t);
+  // A server that waited would outwait the reader, and the traces would be gone by its answer.
+  await sql`pragma busy_timeout = 120000`.execute(server.db);
+  const reading = `const db = require('better-sqlite3')(process.argv[1]).exec('begin; select * from users');
+    console.log('reading');
+    setTimeout(() => db.close(), 60000);`;
+  const backup = spawn(process.execPath, ['-e', reading, file], { cwd: import.meta.dirname });
+  t.after(() => backup.kill());
+  await once(backup.stdout, 'data');
+
+  await passenger.call('DELETE /me');
+  assert.deepEqual(found(traces, await storedText(server)), []);
+  assert.notDeepEqual(found(traces, onDisk(file)), []);
+
+  backup.kill();
+  await eventually(() => found(traces, onDisk(file)).length === 0);
+});
+
+/** Rewrites a ride's stored quote, as another release might have left it. */
+async function rewriteQuote({ db }, { quoteId }, change) {
+  const isIt = ['id', '=', quoteId];
+  const { body } = await db
+    .selectFrom('quotes')
+    .select('body')
+    .where(...isIt)
+    .executeTakeFirst();
+  await db
+    .updateTable('quotes')
+    .set({ body: JSON.stringify(change(JSON.parse(body))) })
+    .where(...isIt)
+    .execute();
+}
+
+test('a quote keeps nothing that is not known to be safe, whatever was stored in it', async (t) => {
+  const server = await startTestServer(t);
+  const { passenger, driver, ride } = await rideWithTraces(server);
+  await rewriteQuote(server, ride, (quote) => ({
+    ...quote,
+    pickup: { ...quote.pickup, town: 'Secret 1', floor: 'Secret 2' },
+    meetingPoint: { ...HOME, name: 'Secret 3', walkMin: 3, isRank: false, text: null },
+    fieldOfALaterRelease: 'Secret 4',
+  }));
+
+  await passenger.call('DELETE /me');
+
+  assert.doesNotMatch(await storedText(server), /Secret/);
+  const { quote } = await driver.call(`GET /rides/${ride.id}`);
+  assert.deepEqual(
+    [quote.pickup.town, quote.fareHigh, quote.tariff],
+    ['Málaga', ride.quote.fareHigh, ride.quote.tariff],
+  );
+});
+
+test('text that release 0.2.0 kept as a deleted passenger’s town goes at the next start', async (t) => {
+  const server = await startTestServer(t);
+  const { passenger, driver, ride } = await rideWithTraces(server);
+  await passenger.call('DELETE /me');
+  await rewriteQuote(server, ride, ({ anonymous, pickup, destination, ...quote }) => ({
+    ...quote,
+    pickup: { ...pickup, address: 'Secret Villa', town: 'Secret Villa' },
+    // Rounding can move a place over a boundary, so a real town is believed.
+    destination: { ...destination, address: 'Marbella', town: 'Marbella' },
+  }));
+
+  await server.restart();
+
+  assert.doesNotMatch(await storedText(server), /Secret/);
+  const { quote } = await driver.call(`GET /rides/${ride.id}`);
+  assert.deepEqual([quote.pickup.address, quote.destination.address], ['Málaga', 'Marbella']);
 });
 
 test('a deleted driver leaves no name or plate, and the email is free again', async (t) => {
   const server = await startTestServer(t);
-  const { passenger, driver } = await rideWithTraces(server);
+  const { passenger, driver, ride: before } = await rideWithTraces(server);
   await driver.call('DELETE /me');
 
   assert.deepEqual(
@@ -90,7 +171,7 @@ test('a deleted driver leaves no name or plate, and the email is free again', as
     [],
   );
   const [ride] = await passenger.call('GET /rides');
-  assert.deepEqual([ride.driver, ride.quote.pickup.label], [null, HOME.label]);
+  assert.deepEqual([ride.driver, ride.quote], [null, before.quote]);
 
   const form = {
     email: driver.email,
