@@ -1,4 +1,9 @@
-import { favouriteInputSchema, favouriteSchema, idParamsSchema } from '@taxi-request/common';
+import {
+  favouriteInputSchema,
+  favouriteSchema,
+  idParamsSchema,
+  newFavouriteSchema,
+} from '@taxi-request/common';
 import { z } from 'zod';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
@@ -8,12 +13,12 @@ export const favouriteRoutes = ({ favourites }) => [
     summary: 'Saved places, oldest first',
     access: 'passenger',
     returns: z.array(favouriteSchema),
-    handle: ({ caller }) => favourites.list(caller),
+    handle: (request) => favourites.list(request.caller, languageOf(request)),
   }),
   route('POST /favourites', {
     summary: 'Save a place',
     access: 'passenger',
-    body: favouriteInputSchema,
+    body: newFavouriteSchema,
     returns: favouriteSchema,
     handle: (request) => favourites.add(request.caller, request.body, languageOf(request)),
   }),

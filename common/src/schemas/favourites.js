@@ -3,11 +3,13 @@ import { LIMITS } from '../limits.js';
 import { idSchema, instantSchema, typedText } from './basics.js';
 import { placeInputSchema, placeSchema } from './places.js';
 
-export const favouriteLabelSchema = typedText(LIMITS.favouriteLabelLength).min(1);
 export const favouriteInputSchema = z.object({
-  label: favouriteLabelSchema,
+  label: typedText(LIMITS.favouriteLabelLength).min(1),
   place: placeInputSchema,
 });
+
+/** Saving the same `id` again keeps one favourite, as last sent. */
+export const newFavouriteSchema = favouriteInputSchema.extend({ id: idSchema.optional() });
 
 export const favouriteSchema = z.object({
   id: idSchema,

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { LIMITS } from '@taxi-request/common';
+import { LANGUAGES, LIMITS } from '@taxi-request/common';
 import { startTestServer } from '../../testing/test-server.js';
 import { MALAGA_AIRPORT, MALAGA_CENTRE, outcome } from '../../testing/trips.js';
 
@@ -21,6 +21,41 @@ test('a favourite is added, edited and deleted', async (t) => {
 
   await passenger.call(`DELETE /favourites/${added.id}`);
   assert.deepEqual(await passenger.call('GET /favourites'), []);
+});
+
+test('saving an id again keeps one favourite, as last sent, and never somebody else’s', async (t) => {
+  const server = await startTestServer(t);
+  const [passenger, stranger] = [await server.signUp(), await server.signUp()];
+  const save = (person, label) => person.send('POST /favourites', { ...HOTEL, id, label });
+  const id = crypto.randomUUID();
+
+  await Promise.all([save(passenger, 'Hotel'), save(passenger, 'Hotel')]);
+  const { body: saved } = await save(passenger, 'Our hotel');
+  assert.equal(outcome(await save(stranger, 'Mine')), '404 not_found');
+
+  assert.deepEqual([saved.id, saved.label], [id, 'Our hotel']);
+  assert.deepEqual(await passenger.call('GET /favourites'), [saved]);
+});
+
+test('saved airports and port terminals are named in the language of each call', async (t) => {
+  const server = await startTestServer(t);
+  const passenger = await server.signUp();
+  const { airports } = await server.app.services.reference.current();
+  const terminals = [airports[0]];
+  for (const { names } of terminals) {
+    const [place] = await passenger.call(`GET /places?q=${encodeURIComponent(names.en)}`);
+    await passenger.call('POST /favourites', { label: 'Mine', place });
+  }
+
+  for (const language of LANGUAGES) {
+    const list = await passenger.call('GET /favourites', undefined, {
+      'accept-language': language,
+    });
+    assert.deepEqual(
+      list.map(({ label, place }) => [label, place.label]),
+      terminals.map(({ names }) => ['Mine', names[language]]),
+    );
+  }
 });
 
 test('a label has 1 to 40 characters', async (t) => {
