@@ -9,6 +9,7 @@ export const ERROR_STATUS = {
   driver_not_verified: 403,
   membership_inactive: 403,
   not_found: 404,
+  other_role: 409,
   taken: 409,
   active_ride: 409,
   quote_expired: 409,

@@ -1,6 +1,7 @@
 import { v7 as newId } from 'uuid';
 import { isUniqueViolation } from '../db/errors.js';
 import { Refusal } from '../lib/refusal.js';
+import { finishDeletions } from './delete-account.js';
 import { assertStrongPassword, hashPassword, isPasswordRight } from './passwords.js';
 import { updateUser, withUserLocked } from '../db/user-row.js';
 import { findUserByEmail, getUser, presentUser } from './users.js';
@@ -16,7 +17,9 @@ export async function insertUser(trx, details) {
   return user;
 }
 
-export function createAccounts({ db, clock, sessions, passwordThrottle }) {
+export async function createAccounts({ db, map, clock, sessions, passwordThrottle }) {
+  await finishDeletions({ db, map });
+
   async function register({ password, ...details }) {
     await assertStrongPassword(password);
     const row = { ...details, passwordHash: await hashPassword(password), createdAt: clock.now() };
@@ -48,6 +51,9 @@ export function createAccounts({ db, clock, sessions, passwordThrottle }) {
         const changedMeanwhile = user.passwordHash !== checked.passwordHash;
         const expired = user.passwordExpiresAt !== null && user.passwordExpiresAt <= clock.now();
         if (changedMeanwhile || expired) throw wrongCredentials();
+        if (form.role && form.role !== user.role) {
+          throw new Refusal('other_role', `This email belongs to a ${user.role}’s account.`);
+        }
         return { token: await sessions.start(user.id, trx), user: presentUser(user) };
       });
     },
@@ -61,10 +67,12 @@ export function createAccounts({ db, clock, sessions, passwordThrottle }) {
 
     async changePassword(caller, { currentPassword, newPassword }, network) {
       const { email, passwordHash } = await getUser(db, caller.id);
-      const isRight = await passwordThrottle.attempt({ email, network }, () =>
-        isPasswordRight(currentPassword, passwordHash),
-      );
-      if (!isRight) throw new Refusal('wrong_password', 'The current password is wrong.');
+      const isRight = (password) =>
+        passwordThrottle.attempt({ email, network }, () => isPasswordRight(password, passwordHash));
+      // When a reply was lost and the call is repeated, the new password is the current one.
+      if (!(await isRight(currentPassword)) && !(await isRight(newPassword))) {
+        throw new Refusal('wrong_password', 'The current password is wrong.');
+      }
       await assertStrongPassword(newPassword);
       await updateUser(db, caller.id, {
         passwordHash: await hashPassword(newPassword),

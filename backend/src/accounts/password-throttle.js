@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { MINUTE_MS } from '@taxi-request/common';
-import { Refusal } from '../lib/refusal.js';
+import { tooOften } from '../http/rate-limits.js';
 import { digest } from './digest.js';
 
 const WINDOW_MS = 15 * MINUTE_MS;
@@ -18,20 +18,25 @@ export const forgetAttempts = (db, email) =>
 export function createPasswordThrottle({ db, clock }) {
   const matching = (query, values) => query.where((eb) => eb.and(values));
 
-  async function countRecent(values) {
-    const recent = matching(db.selectFrom('passwordAttempts'), values)
-      .select('id')
+  /** The times of recent attempts, newest first. */
+  const recent = (values) =>
+    matching(db.selectFrom('passwordAttempts'), values)
+      .select('at')
       .where('at', '>', clock.now() - WINDOW_MS)
-      .limit(FAILURES_THAT_MEAN_ATTACK);
-    return (await recent.execute()).length;
-  }
+      .orderBy('at', 'desc')
+      .limit(FAILURES_THAT_MEAN_ATTACK)
+      .execute();
 
-  async function isOverLimit({ emailHash, networkHash }) {
-    const tries = await countRecent({ emailHash, networkHash });
-    if (tries <= TRIES_UNDER_ATTACK) return false;
-    if (tries > TRIES) return true;
-    const failures = Math.max(await countRecent({ emailHash }), await countRecent({ networkHash }));
-    return failures >= FAILURES_THAT_MEAN_ATTACK;
+  const isAttacked = async (values) => (await recent(values)).length === FAILURES_THAT_MEAN_ATTACK;
+
+  async function assertWithinLimit({ emailHash, networkHash }) {
+    const tries = await recent({ emailHash, networkHash });
+    if (tries.length <= TRIES_UNDER_ATTACK) return;
+    const underAttack = (await isAttacked({ emailHash })) || (await isAttacked({ networkHash }));
+    const oneTooMany = tries[underAttack ? TRIES_UNDER_ATTACK : TRIES];
+    if (oneTooMany) {
+      throw tooOften('Too many wrong passwords.', oneTooMany.at + WINDOW_MS - clock.now());
+    }
   }
 
   const forget = (values) => matching(db.deleteFrom('passwordAttempts'), values).execute();
@@ -47,9 +52,7 @@ export function createPasswordThrottle({ db, clock }) {
         .values({ id, ...pair, at: clock.now() })
         .execute();
       try {
-        if (await isOverLimit(pair)) {
-          throw new Refusal('rate_limited', 'Too many wrong passwords. Try again in 15 minutes.');
-        }
+        await assertWithinLimit(pair);
         const result = await tryPassword();
         if (result) await forget(pair);
         return result;

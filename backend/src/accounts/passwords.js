@@ -1,27 +1,28 @@
 import { randomBytes, scrypt, timingSafeEqual } from 'node:crypto';
 import { promisify } from 'node:util';
 import { LIMITS } from '@taxi-request/common';
+import pLimit from 'p-limit';
 import { Refusal } from '../lib/refusal.js';
 
 // The lightest of OWASP's equivalent scrypt settings whose memory, at 32 MB, glibc gives back after each hash.
 const COST = { N: 2 ** 15, r: 8, p: 3 };
 const MAX_MEMORY_BYTES = 2 ** 28;
 const KEY_BYTES = 32;
-const MAX_WAITING_HASHES = 200;
+// Hashes share Node's four pool threads with every read of a file, which must not queue behind them.
+const HASHES_AT_ONCE = 2;
+// More would not be answered before an app gives up.
+const MAX_WAITING_HASHES = 100;
 
 const runScrypt = promisify(scrypt);
-let waitingHashes = 0;
+const inTurn = pLimit(HASHES_AT_ONCE);
 
 async function deriveKey(password, salt, cost) {
-  if (waitingHashes >= MAX_WAITING_HASHES) {
+  if (inTurn.pendingCount >= MAX_WAITING_HASHES) {
     throw new Refusal('unavailable', 'Many people are signing in. Try again in a moment.');
   }
-  waitingHashes += 1;
   // Keyboards differ in how they compose an ñ.
-  return runScrypt(password.normalize('NFC'), salt, KEY_BYTES, {
-    ...cost,
-    maxmem: MAX_MEMORY_BYTES,
-  }).finally(() => (waitingHashes -= 1));
+  const composed = password.normalize('NFC');
+  return inTurn(runScrypt, composed, salt, KEY_BYTES, { ...cost, maxmem: MAX_MEMORY_BYTES });
 }
 
 /** `scrypt$N$r$p$salt$key`, so that the cost can rise without breaking stored hashes. */

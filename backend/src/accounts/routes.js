@@ -3,6 +3,7 @@ import {
   profileChangeSchema,
   sessionSchema,
   signInSchema,
+  supportSchema,
   userSchema,
 } from '@taxi-request/common';
 import { bearerToken } from '../http/access.js';
@@ -11,7 +12,7 @@ import { route } from '../http/route.js';
 import { deleteAccount } from './delete-account.js';
 
 export function accountRoutes(services) {
-  const { accounts, sessions, drivers, rides, rateLimits } = services;
+  const { settings, accounts, sessions, drivers, rides, rateLimits } = services;
   return [
     route('POST /auth/sign-in', {
       summary: 'Sign in, or create an account',
@@ -32,6 +33,12 @@ export function accountRoutes(services) {
         if (caller.role === 'driver') await drivers.update(caller, { online: false });
         await sessions.end(caller);
       },
+    }),
+    route('GET /support', {
+      summary: 'Where to write about a forgotten password',
+      access: 'public',
+      returns: supportSchema,
+      handle: () => ({ email: settings.supportEmail ?? null }),
     }),
     route('GET /me', {
       summary: 'The signed-in user',

@@ -1,3 +1,4 @@
+import { SECOND_MS } from '@taxi-request/common';
 import { RateLimiterMemory } from 'rate-limiter-flexible';
 import { Refusal } from '../lib/refusal.js';
 
@@ -10,6 +11,13 @@ export const RATES_PER_MINUTE = {
   socketEvents: 240,
 };
 
+/** A `rate_limited` refusal, whose wait also goes out as `Retry-After`. */
+export function tooOften(reason, waitMs) {
+  const retryAfter = Math.ceil(waitMs / SECOND_MS);
+  const message = `${reason} Try again in ${retryAfter} s.`;
+  return Object.assign(new Refusal('rate_limited', message), { retryAfter });
+}
+
 export function createRateLimits(rates = RATES_PER_MINUTE) {
   const limiters = Object.fromEntries(
     Object.entries(rates).map(([name, points]) => [
@@ -21,9 +29,7 @@ export function createRateLimits(rates = RATES_PER_MINUTE) {
   return {
     spend: (name, key) =>
       limiters[name].consume(key).catch(({ msBeforeNext }) => {
-        const retryAfter = Math.ceil(msBeforeNext / 1000);
-        const message = `More than ${rates[name]} of these in a minute. Try again in ${retryAfter} s.`;
-        throw Object.assign(new Refusal('rate_limited', message), { retryAfter });
+        throw tooOften(`More than ${rates[name]} of these in a minute.`, msBeforeNext);
       }),
   };
 }

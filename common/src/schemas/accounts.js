@@ -2,16 +2,25 @@ import { z } from 'zod';
 import { LANGUAGES, LIMITS, ROLES } from '../limits.js';
 import { idSchema, instantSchema, typedText } from './basics.js';
 
-export const emailSchema = z.string().trim().toLowerCase().max(LIMITS.emailLength).check(z.email());
-export const passwordSchema = z.string().min(1).max(LIMITS.passwordMaxLength);
+/** Text copied from contacts or a message, without the direction marks and look-alikes that came along. */
+const pastedText = z
+  .string()
+  .normalize('NFKC')
+  .overwrite((text) => text.replace(/\p{Cf}/gu, '').replace(/[\p{Pd}−]/gu, '-'))
+  .trim();
+
+export const emailSchema = pastedText.toLowerCase().max(LIMITS.emailLength).check(z.email());
+const passwordSchema = z.string().min(1).max(LIMITS.passwordMaxLength);
 export const newPasswordSchema = passwordSchema.min(LIMITS.passwordMinLength);
 export const displayNameSchema = typedText(LIMITS.displayNameLength).min(1);
 
-/** A phone number as people write it, or empty for none. */
-export const phoneSchema = z
-  .string()
-  .trim()
-  .regex(/^(\(?\+?(?=(\D*\d){6})[\d ()./-]{6,24})?$/, 'Must be a phone number');
+/** A phone number as people write it, or empty for none. Without its country code a Spanish driver could not call it. */
+const phoneSchema = pastedText
+  .overwrite((text) => text.replace(/^(\(?)00 ?/, '$1+'))
+  .regex(
+    /^(\(?\+ ?[1-9](?=(\D*\d){6})[\d ()./-]{6,24})?$/,
+    'Must be a phone number with its country code',
+  );
 
 export const userSchema = z.object({
   id: idSchema,
@@ -33,6 +42,8 @@ export const signInSchema = z.object({
 });
 
 export const sessionSchema = z.object({ token: z.string(), user: userSchema });
+
+export const supportSchema = z.object({ email: z.string().nullable() });
 
 export const profileChangeSchema = z
   .object({

@@ -3,11 +3,12 @@ import { create, isCancel } from 'axios';
 import { endSession, useSession } from '@/state/session';
 import { SERVER_ORIGIN } from './server-url';
 
-/** `code` is one of the API's, or `offline` when no answer came. */
+/** `code` is one of the API's, or `offline` when no answer came. `waitMinutes` is for `rate_limited`. */
 export class ApiError extends Error {
-  constructor(code) {
+  constructor(code, waitMinutes) {
     super(code);
     this.code = code;
+    this.waitMinutes = waitMinutes;
   }
 }
 
@@ -37,6 +38,7 @@ api.interceptors.response.use(
     if (!error.response) throw new ApiError('offline');
     const code = error.response.data?.code;
     if (code === 'unauthorized' && isOfThisSession(error.config)) endSession({ expired: true });
-    throw new ApiError(code in ERROR_STATUS ? code : 'server_error');
+    const waitMinutes = Math.ceil(error.response.headers?.['retry-after'] / 60);
+    throw new ApiError(code in ERROR_STATUS ? code : 'server_error', waitMinutes);
   },
 );

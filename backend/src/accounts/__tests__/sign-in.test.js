@@ -1,9 +1,12 @@
 import assert from 'node:assert/strict';
+import { writeFileSync } from 'node:fs';
+import path from 'node:path';
 import { test } from 'node:test';
 import { DAY_MS, MINUTE_MS } from '@taxi-request/common';
 import { dumpDatabase } from '../../testing/dump-database.js';
 import { eventually } from '../../testing/event-log.js';
 import { PASSWORD } from '../../testing/people.js';
+import { createTempDir } from '../../testing/temp-dir.js';
 import { startTestServer } from '../../testing/test-server.js';
 import { outcome } from '../../testing/trips.js';
 
@@ -64,6 +67,33 @@ test('creating an account twice at once makes one', async (t) => {
   assert.equal(first.body.user.id, second.body.user.id);
 });
 
+test('asking for the other role does not open the account that an email has', async (t) => {
+  const server = await startTestServer(t);
+  await signIn(server, NEW_ACCOUNT);
+  const asDriver = (password) => signIn(server, { ...NEW_ACCOUNT, role: 'driver', password });
+
+  assert.equal(outcome(await asDriver(PASSWORD)), '409 other_role');
+  assert.equal(outcome(await asDriver('not the password')), '401 invalid_credentials');
+});
+
+test('the app is served while forty sign-ups wait their turn', async (t) => {
+  const webDir = createTempDir();
+  writeFileSync(path.join(webDir, 'index.html'), '<title>Taxi Request</title>');
+  const server = await startTestServer(t, { webDir });
+  let answered = 0;
+  const signUps = times(40, async (index) => {
+    const answer = await signIn(server, { ...NEW_ACCOUNT, email: `${index}@example.com` });
+    answered += 1;
+    return outcome(answer);
+  });
+  await eventually(() => answered > 0);
+
+  assert.equal(outcome(await server.client().send('GET /')), '200');
+
+  assert.ok(answered < 30, `The page came after ${answered} sign-ups`);
+  assert.deepEqual(await signUps, Array(40).fill('200'));
+});
+
 test('short and common passwords are refused', async (t) => {
   const server = await startTestServer(t);
   for (const password of ['x7!kq', 'Password123']) {
@@ -88,6 +118,20 @@ test('guessing stops after ten tries, even in parallel, while the owner signs in
 
   server.clock.advance(15 * MINUTE_MS);
   assert.equal(outcome(await guess()), '401 invalid_credentials');
+});
+
+test('someone who is locked out is told for how long', async (t) => {
+  const server = await startTestServer(t);
+  const person = await server.signUp();
+  const { passwordThrottle } = server.app.services;
+  for (let minute = 0; minute < 10; minute += 1) {
+    await passwordThrottle.attempt({ email: person.email, network: '127.0.0.1' }, () => false);
+    server.clock.advance(MINUTE_MS);
+  }
+
+  assert.equal((await signIn(server, person)).headers.get('retry-after'), '300');
+  server.clock.advance(5 * MINUTE_MS);
+  assert.equal(outcome(await signIn(server, person)), '200');
 });
 
 test('a guesser on an airport’s Wi-Fi gets fewer tries, and the others on it still sign in', async (t) => {
@@ -175,7 +219,8 @@ test('changing the password needs the current one, and signs the other devices o
     outcome(await phone.send('POST /me/password', { currentPassword: 'wrong', newPassword })),
     '403 wrong_password',
   );
-  await phone.call('POST /me/password', { currentPassword: PASSWORD, newPassword });
+  const change = () => phone.send('POST /me/password', { currentPassword: PASSWORD, newPassword });
+  assert.deepEqual([await change(), await change()].map(outcome), ['204', '204']);
 
   assert.deepEqual([await phone.send('GET /me'), await tablet.send('GET /me')].map(outcome), [
     '200',
@@ -205,4 +250,23 @@ test('the profile changes only in name, phone and language', async (t) => {
   assert.deepEqual(await change({}), user);
   assert.equal((await change({ phone: '' })).phone, null);
   await assert.rejects(change({ phone: 'call me' }), { code: 'invalid_input', message: /^phone:/ });
+});
+
+test('a phone number is taken as it is pasted, but only with its country code', async (t) => {
+  const passenger = await (await startTestServer(t)).signUp();
+  const saved = {
+    '\u202a+44\u00a07700\u00a0900123\u202c': '+44 7700 900123',
+    '\u200e+49\u202f151\u20112345678 \u200e': '+49 151-2345678',
+    '＋３４ ６００ ０００ ０００': '+34 600 000 000',
+    '0034 600 000 000': '+34 600 000 000',
+    '(+34) 600.000.000': '(+34) 600.000.000',
+    '07700 900123': 'invalid_input',
+    '600 000 000': 'invalid_input',
+    '+0151 2345678': 'invalid_input',
+    '+34 600': 'invalid_input',
+  };
+  for (const [phone, expected] of Object.entries(saved)) {
+    const { body } = await passenger.send('PATCH /me', { phone });
+    assert.equal(body.phone ?? body.code, expected);
+  }
 });
