@@ -1,4 +1,4 @@
-// The kinds of cell in a reference file. Each has `read(text)`, which gives a value or throws a
+// The kinds of cell in a reference file. Each has `read(text, towns)`, which gives a value or throws a
 // CellError, and `write(value, style)`. A kind with a `blank` value may be left empty.
 
 /** Its message continues the sentence `perKm "abc" …`. */
@@ -9,14 +9,17 @@ const MAX_TEXT_LENGTH = 1000;
 // A spreadsheet runs text that starts like this. An apostrophe in front keeps it text.
 const FORMULA_START = /^'*[=+\-@＝＋－＠]/;
 
+// Lost bytes, or UTF-8 that was once opened as Windows-1252: "MÃ¡laga".
+const GARBLED = /[\p{Cc}\uFFFD]|[ÂÃ][\u00A1-\u00BF]/u;
+
 export const optional = (cell, blank = null) => ({ ...cell, blank });
 
 export const text = {
   read(cell) {
     if (cell.length > MAX_TEXT_LENGTH)
       throw new CellError(`is longer than ${MAX_TEXT_LENGTH} characters`);
-    if (/[\p{Cc}\uFFFD]/u.test(cell))
-      throw new CellError('has unreadable characters; save the file as CSV UTF-8');
+    if (GARBLED.test(cell))
+      throw new CellError('has garbled characters; start from an export, and save it as CSV UTF-8');
     return FORMULA_START.test(cell) ? cell.replace(/^'/, '') : cell;
   },
   write: (value) => (FORMULA_START.test(value) ? `'${value}` : value),
@@ -46,13 +49,6 @@ export const terminalId = matching(
   'an id like AGP or BCN-T1',
 );
 
-// A spreadsheet takes 07040 for a number and drops its zero.
-export const municipality = matching(
-  /^(0?[1-9]|[1-4]\d|5[0-2])\d{3}$/,
-  (cell) => cell.padStart(5, '0'),
-  'a five-digit INE municipality code',
-);
-
 export function oneOf(words) {
   const simplify = (word) => word.toLowerCase().replaceAll(/[ _-]/g, '');
   return {
@@ -76,9 +72,9 @@ export const yesOrNo = {
 
 /** Several values in one cell, each kept once. */
 export function listOf(item, { separator = /[\s,;|]+/, joiner = ' ' } = {}) {
-  function readItem(part) {
+  function readItem(part, towns) {
     try {
-      return item.read(part);
+      return item.read(part, towns);
     } catch (error) {
       throw error instanceof CellError
         ? new CellError(`has "${part}", which ${error.message}`)
@@ -86,10 +82,10 @@ export function listOf(item, { separator = /[\s,;|]+/, joiner = ' ' } = {}) {
     }
   }
   return {
-    read(cell) {
+    read(cell, towns) {
       const parts = cell.split(separator).filter(Boolean);
       if (parts.length === 0) throw new CellError('lists nothing');
-      return [...new Set(parts.flatMap(readItem))];
+      return [...new Set(parts.flatMap((part) => readItem(part, towns)))];
     },
     write: (values) => values.map(item.write).join(joiner),
   };

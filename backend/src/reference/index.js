@@ -1,7 +1,7 @@
-import { seedRecords } from './seed.js';
+import { NEWS_ADVICE, describeNews, followRelease } from './follow-release.js';
 import { readShippedTables } from './shipped.js';
 import { createSnapshot } from './snapshot.js';
-import { readState, readTables } from './store.js';
+import { readRevision, readState } from './store.js';
 
 let shippedSnapshot;
 
@@ -12,22 +12,23 @@ export function shippedRecords() {
 }
 
 /**
- * Brings the shipped records into the database and gives `{ current }`. `await current()` is the
- * same snapshot until an import, by any process, changes the records.
+ * Brings the shipped records into the database and gives `{ current, startLog }`. `await current()`
+ * is the same snapshot until any process changes the records. `startLog` is lines for the operator.
  */
 export async function openReference({ db, clock }) {
-  await seedRecords({ db, clock }, readShippedTables());
+  const { news } = await followRelease({ db, clock }, readShippedTables());
   let loaded = {};
 
   async function current() {
-    const { revision } = await readState(db);
+    const revision = await readRevision(db);
     if (revision !== loaded.revision) {
-      const tables = await readTables(db);
+      const { tables } = await readState(db);
       // Several calls may have waited for the same records; the first one's snapshot serves all.
       if (revision !== loaded.revision) loaded = { revision, snapshot: createSnapshot(tables) };
     }
     return loaded.snapshot;
   }
 
-  return { current };
+  await current();
+  return { current, startLog: news.length > 0 ? [...news.map(describeNews), NEWS_ADVICE] : [] };
 }

@@ -12,6 +12,9 @@ const UNICODE_ENCODINGS = ['UTF-8', 'UTF-16LE', 'UTF-16BE'];
 const SPANISH_CODE_PAGE = 'windows-1252';
 const SURE_PERCENT = 80;
 
+const OTHER_CODE_PAGES = ['cp850', 'macintosh'];
+const ACCENT_IN_A_WORD = /[A-Za-z][áéíóúüñçàèòïäöß](?![A-Z])|(?<![a-z])[ÁÉÍÓÚÑÀÈÒ][A-Za-z]/g;
+
 /** The text of a file that an operator saved. Nothing past the size limit is read. */
 export async function readTextFile(file) {
   const bytes = await buffer(createReadStream(file, { end: MAX_BYTES })).catch((error) => {
@@ -24,5 +27,17 @@ export async function readTextFile(file) {
   const match = chardet
     .analyse(bytes)
     .find(({ name, confidence }) => UNICODE_ENCODINGS.includes(name) && confidence >= SURE_PERCENT);
+  if (!match) refuseOtherCodePages(bytes);
   return iconv.decode(bytes, match?.name ?? SPANISH_CODE_PAGE);
+}
+
+/** Any bytes decode as Windows-1252, so another code page shows only by making more words of them. */
+function refuseOtherCodePages(bytes) {
+  const accentsIn = (codePage) =>
+    iconv.decode(bytes, codePage).match(ACCENT_IN_A_WORD)?.length ?? 0;
+  const expected = accentsIn(SPANISH_CODE_PAGE);
+  if (OTHER_CODE_PAGES.every((codePage) => accentsIn(codePage) <= expected)) return;
+  throw refuseFile(
+    'It seems to be saved as "CSV (MS-DOS)" or "CSV (Macintosh)", which garble accents. Save it as "CSV UTF-8".',
+  );
 }

@@ -8,5 +8,8 @@ export function refuseFile(causeOrCauses) {
   const causes = [causeOrCauses].flat();
   const lines = causes.slice(0, MAX_CAUSES_SHOWN).map((cause) => `  ${printable(cause)}`);
   if (causes.length > MAX_CAUSES_SHOWN) lines.push('  …and more.');
-  return new Refusal('invalid_input', ['Nothing was imported.', ...lines].join('\n'));
+  return new Refusal(
+    'invalid_input',
+    ['The file was refused, and nothing was changed.', ...lines].join('\n'),
+  );
 }

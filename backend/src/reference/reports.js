@@ -2,15 +2,9 @@
 import { formatTable } from '../lib/format-table.js';
 import { printable } from '../lib/printable.js';
 import { groupBy } from '../lib/group-by.js';
-import { writeCell } from './tables.js';
+import { tableNamed, writeCell } from './tables.js';
 
 const MAX_CHANGES_SHOWN = 500;
-const LEVEL_TITLES = {
-  error: 'Errors',
-  unusual: 'Unusual',
-  warning: 'Warnings',
-  reminder: 'Reminders',
-};
 
 export function listReport(table, records) {
   const columns = [...table.key, ...table.summary];
@@ -20,57 +14,81 @@ export function listReport(table, records) {
   ]);
 }
 
-export function importReport(table, { changes, unchanged, notInFile, warnings }, { dryRun }) {
+export function importReport(table, outcome, { dryRun }) {
+  const { changes, unchanged, notInFile, warnings, newlyOwn } = outcome;
   const added = changes.filter(({ before }) => !before).length;
   const removed = changes.filter(({ after }) => !after).length;
   const counts = `${added} added, ${changes.length - added - removed} changed, ${removed} removed, ${unchanged} unchanged.`;
 
-  const lines = changes
-    .slice(0, MAX_CHANGES_SHOWN)
-    .flatMap((change) => describeChange(table, change));
-  if (changes.length > MAX_CHANGES_SHOWN)
-    lines.push(`…and ${changes.length - MAX_CHANGES_SHOWN} more.`);
+  const lines = describeChanges(changes, table);
   if (notInFile > 0)
     lines.push(
       `Kept, as the file does not name them: ${notInFile}. To remove a record, put yes in its remove column.`,
     );
   lines.push(...warnings.slice(0, MAX_CHANGES_SHOWN).map((warning) => `Warning: ${warning}`));
+  if (newlyOwn.length > 0)
+    lines.push(`Yours from now on, so no upgrade changes them: ${newlyOwn.join(', ')}.`);
   lines.push(dryRun ? `Dry run, nothing saved: ${counts}` : `Imported ${table.name}: ${counts}`);
-  return lines.map(printable).join('\n');
+  return toText(lines);
 }
 
-function describeChange(table, { key, before, after }) {
-  if (!after) return [`- ${key}`];
+/** What taking the release's would change, under a heading for each of `parts`: `[{ heading, changes }]`. */
+export const releaseReport = (parts, lastLine) =>
+  toText([
+    ...parts.flatMap(({ heading, changes }) => [
+      heading,
+      ...describeChanges(changes).map((line) => `  ${line}`),
+    ]),
+    lastLine,
+  ]);
+
+/** `{ title: findings }`, with the first title last so that the worst stays on the screen. Like findings share a heading. */
+export function checkReport(findingsByTitle) {
+  const sections = Object.entries(findingsByTitle);
+  const lines = [];
+  for (const [title, findings] of sections.toReversed()) {
+    if (findings.length > 0) lines.push(`${title}:`);
+    for (const [message, alike] of groupBy(findings, (finding) => finding.message))
+      lines.push(
+        `  ${message}`,
+        ...alike.map(({ table, key }) => `    ${table ? `${table} ` : ''}${key}`),
+      );
+  }
+  const counts = sections.map(([title, { length }]) => `${title}: ${length}.`);
+  return toText([...lines, `Checked every table. ${counts.join(' ')}`]);
+}
+
+const toText = (lines) => lines.map(printable).join('\n');
+
+/** A change names its table unless that is `shownTable`. */
+function describeChanges(changes, shownTable) {
+  const lines = changes.slice(0, MAX_CHANGES_SHOWN).flatMap((change) => {
+    const table = tableNamed(change.table);
+    const name = table === shownTable ? change.key : `${table.name} ${change.key}`;
+    return describeChange(table, name, change);
+  });
+  if (changes.length > MAX_CHANGES_SHOWN)
+    lines.push(`…and ${changes.length - MAX_CHANGES_SHOWN} more.`);
+  return lines;
+}
+
+function describeChange(table, name, { before, earlier, after }) {
+  if (!after) return [`- ${name}`];
 
   const show = (record, column) => writeCell(table, record, column) || '(empty)';
   const columns = Object.keys(table.columns).filter((column) => !table.key.includes(column));
-  if (!before) {
+  const old = before ?? earlier;
+  if (!old) {
     const filled = columns.filter((column) => writeCell(table, after, column));
     return [
-      `+ ${key}`,
+      `+ ${name}`,
       `    ${filled.map((column) => `${column} ${show(after, column)}`).join(', ')}`,
     ];
   }
   return [
-    `~ ${key}`,
+    before ? `~ ${name}` : `+ ${name}, as the edition before but for`,
     ...columns
-      .filter((column) => show(before, column) !== show(after, column))
-      .map((column) => `    ${column}: ${show(before, column)} → ${show(after, column)}`),
+      .filter((column) => show(old, column) !== show(after, column))
+      .map((column) => `    ${column}: ${show(old, column)} → ${show(after, column)}`),
   ];
-}
-
-/** Findings by level. Records with the same finding share one heading. */
-export function checkReport(table, findings) {
-  const lines = [];
-  for (const [level, ofLevel] of groupBy(findings, (finding) => finding.level)) {
-    lines.push(`${LEVEL_TITLES[level]}:`);
-    for (const [message, alike] of groupBy(ofLevel, (finding) => finding.message)) {
-      lines.push(`  ${message}`, ...alike.map(({ key }) => `    ${key}`));
-    }
-  }
-  const counts = Object.entries(LEVEL_TITLES).map(
-    ([wanted, title]) => `${title}: ${findings.filter(({ level }) => level === wanted).length}.`,
-  );
-  lines.push(`Checked ${table.name}. ${counts.join(' ')}`);
-  return lines.map(printable).join('\n');
 }

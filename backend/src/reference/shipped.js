@@ -1,16 +1,15 @@
 import { readFileSync } from 'node:fs';
+import { mergeRows } from './merge-rows.js';
 import { readRecords } from './read-records.js';
-import { TABLES } from './tables.js';
+import { mapTables } from './tables.js';
+
+let shipped;
 
 /** The files in backend/reference, as `{ tableName: records }`. */
 export function readShippedTables() {
-  return Object.fromEntries(
-    TABLES.map((table) => {
-      const csv = readFileSync(
-        new URL(`../../reference/${table.name}.csv`, import.meta.url),
-        'utf8',
-      );
-      return [table.name, readRecords(table, csv).rows.map(({ record }) => record)];
-    }),
-  );
+  shipped ??= mapTables((table) => {
+    const csv = readFileSync(new URL(`../../reference/${table.name}.csv`, import.meta.url), 'utf8');
+    return mergeRows(table, [], readRecords(table, csv).rows);
+  });
+  return shipped;
 }

@@ -3,6 +3,7 @@ import { townCalendars } from '../fares/calendar.js';
 import { toPerWaitMinute } from '../fares/formula.js';
 import { newestFirst } from '../fares/timetable.js';
 import { editionsOf } from './editions.js';
+import { toTerminal } from './tables/terminals.js';
 
 /** Links and indexes `{ tableName: records }` into the read-only form that pricing and search use. */
 export function createSnapshot(tables) {
@@ -24,6 +25,7 @@ export function createSnapshot(tables) {
   return deepFreeze({
     areas,
     airports,
+    portTerminals: tables['port-terminals'].map(toTerminal),
     zones,
     fixedFares,
     traffic: tables.traffic,
@@ -36,11 +38,7 @@ export function createSnapshot(tables) {
 
 const toArea = ({ lat, lng, ...area }) => ({ ...area, centre: { lat, lng } });
 
-const toAirport = ({ area, nameEn, nameEs, nameDe, ...airport }) => ({
-  ...airport,
-  areaId: area,
-  names: { en: nameEn, es: nameEs, de: nameDe },
-});
+const toAirport = ({ area, ...airport }) => ({ ...toTerminal(airport), areaId: area });
 
 function toZone(zone, tables) {
   const ofZone = (records) => records.filter((record) => record.zone === zone.id).sort(newestFirst);

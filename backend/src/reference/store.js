@@ -1,68 +1,26 @@
-// The reference records in the database. An entry is `{ tableName, recordKey, record, origin,
-// position }`: `origin` is `shipped` or `operator`, and `record` is null once the operator removed it.
-import { TABLES } from './tables.js';
+// The reference records in the database are one document:
+// - `tables`: `{ tableName: records }`, as quotes use them
+// - `own`: for each part that is the operator's, the digest of the release's that they last saw
+// - `replaced`: the values that upgrades have replaced, by which an outdated sheet is known
 
-const ENTRIES_PER_STATEMENT = 500;
-
-export const readState = (db) =>
-  db.selectFrom('referenceState').selectAll().executeTakeFirstOrThrow();
-
-export async function readEntries(db) {
-  const rows = await db
-    .selectFrom('referenceRecords')
-    .selectAll()
-    .orderBy('position')
-    .orderBy('recordKey')
-    .execute();
-  return rows.map(({ fields, ...entry }) => ({ ...entry, record: JSON.parse(fields) }));
+export async function readRevision(db) {
+  const row = await db.selectFrom('referenceState').select('revision').executeTakeFirstOrThrow();
+  return row.revision;
 }
 
-/** Entries as `{ tableName: records }`. */
-export function toTables(entries) {
-  const tables = Object.fromEntries(TABLES.map(({ name }) => [name, []]));
-  for (const { tableName, record } of entries) {
-    if (record) tables[tableName].push(record);
-  }
-  return tables;
+export async function readState(db) {
+  const row = await db.selectFrom('referenceState').select('document').executeTakeFirstOrThrow();
+  return JSON.parse(row.document);
 }
 
-export const readTables = async (db) => toTables(await readEntries(db));
-
-/** Runs `change(transaction)`. Raising the revision first also locks every other writer out. */
-export function changeRecords(db, change) {
+/** Saves the `state` in what `change(state)` returns, and resolves to all of that. */
+export function changeState(db, change) {
   return db.transaction().execute(async (transaction) => {
-    await transaction
-      .updateTable('referenceState')
-      .set((eb) => ({ revision: eb('revision', '+', 1) }))
-      .execute();
-    return change(transaction);
+    const update = transaction.updateTable('referenceState');
+    // Raising the revision first also locks every other writer out.
+    await update.set((eb) => ({ revision: eb('revision', '+', 1) })).execute();
+    const outcome = change(await readState(transaction));
+    await update.set({ document: JSON.stringify(outcome.state) }).execute();
+    return outcome;
   });
-}
-
-export async function saveEntries(transaction, entries, changedAt) {
-  const rows = entries.map(({ record, ...entry }) => ({
-    ...entry,
-    fields: record && JSON.stringify(record),
-    changedAt,
-  }));
-  for (let start = 0; start < rows.length; start += ENTRIES_PER_STATEMENT) {
-    await transaction
-      .insertInto('referenceRecords')
-      .values(rows.slice(start, start + ENTRIES_PER_STATEMENT))
-      .onConflict((conflict) =>
-        conflict.columns(['tableName', 'recordKey']).doUpdateSet((eb) => ({
-          fields: eb.ref('excluded.fields'),
-          origin: eb.ref('excluded.origin'),
-          changedAt: eb.ref('excluded.changedAt'),
-        })),
-      )
-      .execute();
-  }
-}
-
-/** Swaps every shipped entry for `entries`, and notes which release they came from. */
-export async function replaceShippedEntries(transaction, entries, shippedDigest, changedAt) {
-  await transaction.deleteFrom('referenceRecords').where('origin', '=', 'shipped').execute();
-  await saveEntries(transaction, entries, changedAt);
-  await transaction.updateTable('referenceState').set({ shippedDigest }).execute();
 }

@@ -22,6 +22,8 @@ function monthNumber(month) {
 export const date = {
   read(cell) {
     const dateOnly = cell.replace(MIDNIGHT, '');
+    if (/^\d\d-\d\d-\d\d$/.test(dateOnly))
+      throw new CellError('could have the day or the year first; write the year in full');
     const parts = (YEAR_FIRST.exec(dateOnly) ?? DAY_FIRST.exec(dateOnly))?.groups;
     const parsed =
       parts &&

@@ -4,6 +4,7 @@ import path from 'node:path';
 import { test } from 'node:test';
 import { Command } from 'commander';
 import { TABLES } from '../../reference/tables.js';
+import { cachedMapDir } from '../../testing/cached-map.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { createTestDatabase } from '../../testing/test-database.js';
 import { addReferenceCommands } from '../operator/reference-commands.js';
@@ -11,11 +12,13 @@ import { addReferenceCommands } from '../operator/reference-commands.js';
 /** `run(...args)` gives what a command prints, on a database that no server has seeded. */
 async function openBackOffice(t, now = '2027-01-06T12:00Z') {
   const db = await createTestDatabase(t);
+  const mapDir = await cachedMapDir('sample');
   async function run(...args) {
     const printed = [];
     const program = new Command().exitOverride();
     addReferenceCommands(program, {
       db,
+      settings: { mapDir },
       clock: { now: () => Date.parse(now) },
       print: (text) => printed.push(text),
     });
@@ -31,7 +34,8 @@ test('export, edit, dry run, import, list', async (t) => {
   const { run, file } = await openBackOffice(t);
   await run('tariffs', 'export', file);
   edit(file, '1,88;1,05', '1,88;1,10');
-  const change = '~ malaga-urban day 2026-03-01\n    perKm: 1.05 → 1.10';
+  const change =
+    '~ malaga-urban day 2026-03-01\n    perKm: 1.05 → 1.10\nYours from now on, so no upgrade changes them: zones/malaga-urban.';
   const counts = '0 added, 1 changed, 0 removed, 43 unchanged.';
 
   assert.equal(
@@ -87,28 +91,30 @@ test('check reports unusual, ending, old and unconfirmed records', async (t) => 
   edit(file, '1,88;1,05', '18,80;1,05');
   await run('tariffs', 'import', file, '--accept-unusual');
 
-  const report = await run('tariffs', 'check');
-  assert.match(report, /flagFall is 18.8; it is usually 0 to 8.\n +malaga-urban day/);
+  const report = await run('check');
+  assert.equal(await run('tariffs', 'check'), report);
+  assert.match(report, /Ends on 2027-01-17.*(\n {4}.*)*\n +fixed-fares BCN moll-adossat/);
+  assert.match(report, /flagFall is 18.8; it is usually 0 to 8.\n +tariffs malaga-urban day/);
   assert.match(
     report,
-    /Ends on 2027-01-17, with no prices for the day after.\n +barcelona-amb day/,
+    /Ends on 2027-01-17, with no prices for the day after.\n +tariffs barcelona-amb day/,
   );
-  assert.match(report, /Old: last known to be right in 2022.\n +arrecife-urban day/);
-  assert.match(report, /Unconfirmed: its standing is assumed/);
+  assert.match(report, /Old: last known to be right in 2022.\n +tariffs arrecife-urban day/);
+  assert.match(report, /Unconfirmed: their standing is assumed/);
 });
 
 test('check fails when a zone has no tariff', async (t) => {
   const { run } = await openBackOffice(t, '2026-03-05T12:00Z');
   await assert.rejects(
     run('tariffs', 'check'),
-    /Gap: no tariff is in force.*\n +andalucia-interurban/,
+    /Gap: no tariff is in force.*\n +tariffs andalucia-interurban/,
   );
 });
 
 test("an area's calendar shows the library's holidays as corrected", async (t) => {
   const { run } = await openBackOffice(t);
   const calendar = await run('holidays', 'calendar', 'tenerife');
-  assert.match(calendar, /2027-01-06 +wed +whole area\n2027-01-20 +wed +38001\n/);
+  assert.match(calendar, /2027-01-06 +wed +whole area\n2027-01-20 +wed +Adeje\n/);
   assert.doesNotMatch(calendar, /2027-09-07.*whole area/);
   await assert.rejects(run('holidays', 'calendar', 'madrid'), /The areas are malaga, alicante/);
 });

@@ -1,22 +1,31 @@
 import { writeFile } from 'node:fs/promises';
 import { Option } from 'commander';
 import { checkTables } from '../../reference/checks/index.js';
+import { NEWS_ADVICE, followRelease } from '../../reference/follow-release.js';
 import { listHolidays } from '../../reference/holiday-list.js';
 import { importRecords } from '../../reference/import-records.js';
 import { readTextFile } from '../../reference/read-file.js';
 import { checkReport, importReport, listReport } from '../../reference/reports.js';
-import { seedRecords } from '../../reference/seed.js';
 import { readShippedTables } from '../../reference/shipped.js';
 import { createSnapshot } from '../../reference/snapshot.js';
-import { readTables } from '../../reference/store.js';
 import { TABLES } from '../../reference/tables.js';
 import { CSV_STYLES, writeRecords } from '../../reference/write-records.js';
 import { Refusal } from '../../lib/refusal.js';
 import { formatTable } from '../../lib/format-table.js';
 import { userPath } from '../user-path.js';
+import { openTowns } from './open-towns.js';
+import { addReleaseCommand } from './release-command.js';
 
-/** Adds `list`, `export`, `import` and `check` for each reference table. `context` is `{ db, clock, print }`. */
+/** Adds `check`, `release`, and `list`, `export` and `import` for each table. `context` is `{ settings, db, clock, print }`. */
 export function addReferenceCommands(program, context) {
+  const addCheck = (parent) =>
+    parent
+      .command('check')
+      .description('report errors, unusual values, and old or unconfirmed records, in every table')
+      .action(() => checkRecords(context));
+  addCheck(program);
+  addReleaseCommand(program, context);
+
   for (const table of TABLES) {
     const command = program.command(table.name).description(table.about);
 
@@ -34,17 +43,20 @@ export function addReferenceCommands(program, context) {
       )
       .option('--overwrite', 'replace the file if it exists')
       .action((file, options) => exportTable(context, table, file, options));
-    command
+    const importCommand = command
       .command('import <file>')
       .description('add, change and remove the records that a CSV file names')
       .option('--dry-run', 'show what would change, and save nothing')
       .option('--accept-unusual', 'go ahead although something looks like a slip')
+      .option('--accept-old', 'bring back values that an upgrade has replaced')
       .action((file, options) => importTable(context, table, file, options));
-    command
-      .command('check')
-      .description('report errors, unusual values, and old or unconfirmed records')
-      .action(() => checkTable(context, table));
+    addCheck(command);
 
+    if (table.name === 'tariffs')
+      importCommand.option(
+        '--town <towns...>',
+        "make the file's zone the urban zone of these towns",
+      );
     if (table.name === 'holidays') {
       command
         .command('calendar <area> [year]')
@@ -55,12 +67,8 @@ export function addReferenceCommands(program, context) {
 }
 
 /** The server may never have run on this database, or not since an upgrade. */
-const seed = (context) => seedRecords(context, readShippedTables());
-
-async function currentTables(context) {
-  await seed(context);
-  return readTables(context.db);
-}
+const upToDate = (context) => followRelease(context, readShippedTables());
+const currentTables = async (context) => (await upToDate(context)).state.tables;
 
 async function listTable(context, table) {
   context.print(listReport(table, (await currentTables(context))[table.name]));
@@ -81,22 +89,34 @@ async function exportTable(context, table, file, { style, overwrite }) {
 
 async function importTable(context, table, file, options) {
   const csv = await readTextFile(userPath(file));
-  await seed(context);
-  context.print(importReport(table, await importRecords(context, table, csv, options), options));
+  await upToDate(context);
+  const towns = await openTowns(context.settings);
+  const outcome = await importRecords({ ...context, towns }, table, csv, options);
+  context.print(importReport(table, outcome, options));
 }
 
-async function checkTable(context, table) {
-  const heldBack = (await seed(context)).map((conflict) => ({
-    ...conflict,
-    message: `This release's records are held back, since with yours they would give: ${conflict.message}`,
-  }));
-  const findings = [
-    ...heldBack,
-    ...checkTables(await readTables(context.db), context.clock.now()),
-  ].filter((finding) => finding.table === table.name);
+async function checkRecords(context) {
+  const { state, news } = await upToDate(context);
+  const towns = await openTowns(context.settings);
+  const found = (level) => checkTables(state.tables, { level, now: context.clock.now(), towns });
 
-  const report = checkReport(table, findings);
-  if (findings.some(({ level }) => level === 'error')) throw new Refusal('invalid_input', report);
+  const findings = {
+    Errors: found('error'),
+    Unusual: found('unusual'),
+    Warnings: [
+      ...found('warning'),
+      ...news.map(({ part, message }) => ({ key: part, message: `${message} ${NEWS_ADVICE}` })),
+    ],
+    Reminders: [
+      ...found('reminder'),
+      ...Object.keys(state.own).map((key) => ({
+        key,
+        message: "Yours, in place of the release's: no upgrade changes it.",
+      })),
+    ],
+  };
+  const report = checkReport(findings);
+  if (findings.Errors.length > 0) throw new Refusal('invalid_input', report);
   context.print(report);
 }
 
@@ -111,10 +131,12 @@ async function showCalendar(context, areaId, typedYear) {
   if (!area)
     throw new Refusal('not_found', `The areas are ${areas.map(({ id }) => id).join(', ')}.`);
 
+  const known = await openTowns(context.settings);
+  const nameOf = (code) => known.get(code)?.name ?? code;
   const rows = listHolidays(records, area.municipalities, year).map(({ date, weekday, towns }) => [
     date,
     weekday,
-    towns.length === area.municipalities.length ? 'whole area' : towns.join(' '),
+    towns.length === area.municipalities.length ? 'whole area' : towns.map(nameOf).join(', '),
   ]);
   context.print(formatTable([['date', 'day', 'where'], ...rows]));
 }

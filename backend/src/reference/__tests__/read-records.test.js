@@ -5,13 +5,14 @@ import { describe, test } from 'node:test';
 import { parse } from 'csv-parse/sync';
 import iconv from 'iconv-lite';
 import { createTempDir } from '../../testing/temp-dir.js';
+import { mergeRows } from '../merge-rows.js';
 import { readTextFile } from '../read-file.js';
 import { readRecords } from '../read-records.js';
 import { TABLES, tableNamed } from '../tables.js';
 import { shipped, tariff, toCsv } from './records.js';
 
 const read = (tableName, csv) =>
-  readRecords(tableNamed(tableName), csv).rows.map(({ record }) => record);
+  mergeRows(tableNamed(tableName), [], readRecords(tableNamed(tableName), csv).rows);
 
 function saved(bytes) {
   const file = path.join(createTempDir(), 'tarifas.csv');
@@ -96,6 +97,31 @@ describe('a file is refused, with the row and the cause, for', () => {
       /Row 2: "3\/1\/2026" could have/,
     ],
     [
+      'an American date between tabs',
+      'zone\tband\tvalidFrom\nibiza\tday\t3/1/2026',
+      /could have the day or the month/,
+    ],
+    [
+      'an American date between semicolons',
+      'zone;band;validFrom;perKm\nibiza;day;3/1/2026;1.25',
+      /could have the day or the month/,
+    ],
+    [
+      'an American date beside a Spanish note',
+      'zone,band,validFrom,notes\nibiza,day,3/1/2026,25/12/2025 BOIB',
+      /could have the day or the month/,
+    ],
+    [
+      'a date with a short year first',
+      dayCsv.replace('2026-03-01', '26-03-01'),
+      /the day or the year first/,
+    ],
+    [
+      'UTF-8 that was once opened as Windows-1252',
+      dayCsv.replace('Málaga', 'MÃ¡laga'),
+      /source .* has garbled characters/,
+    ],
+    [
       "a spreadsheet's fraction of a day",
       dayCsv.replace('06:00', '0,25'),
       /from "0,25" is not a time/,
@@ -116,9 +142,14 @@ describe('a file is refused, with the row and the cause, for', () => {
       /Row 2: It has more cells than the header/,
     ],
     [
-      'a misspelt column',
-      dayCsv.replace('airportMinimum', 'airportMin'),
-      /lacks these columns of tariffs: airportMinimum/,
+      'a key column left out',
+      dayCsv.replace('validFrom', 'desde'),
+      /lacks these columns: validFrom/,
+    ],
+    [
+      'a new record with no price',
+      'zone;band;validFrom\nibiza;day;',
+      /is new, so the sheet also needs name, kind/,
     ],
     ['a doubled column', dayCsv.replace('notes', 'perKm'), /has perKm twice/],
     [
@@ -144,6 +175,31 @@ describe('a file is refused, with the row and the cause, for', () => {
   ];
   for (const [title, csv, message] of cases) {
     test(title, () => assert.throws(() => read('tariffs', csv), { name: 'Refusal', message }));
+  }
+
+  for (const [format, codePage] of Object.entries({ 'MS-DOS': 'cp850', Macintosh: 'macintosh' })) {
+    test(`Excel's ${format} CSV, even with one accent in it`, async () => {
+      for (const name of [
+        'Málaga',
+        'Tías',
+        'Güímar',
+        'Vélez',
+        'Rincón',
+        'Alcúdia',
+        'Calvià',
+        'Logroño',
+        'Águilas',
+        'MÁLAGA',
+      ]) {
+        const csv = `id;name\r\nibiza;${name}\r\n`;
+        await assert.rejects(
+          readTextFile(saved(iconv.encode(csv, codePage))),
+          new RegExp(`${format}.*Save it as "CSV UTF-8"`),
+          name,
+        );
+        assert.equal(await readTextFile(saved(iconv.encode(csv, 'windows-1252'))), csv);
+      }
+    });
   }
 
   test('more than 5 MB', async () => {

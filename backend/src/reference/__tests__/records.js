@@ -2,6 +2,7 @@ import { createTestDatabase } from '../../testing/test-database.js';
 import { importRecords } from '../import-records.js';
 import { openReference } from '../index.js';
 import { readShippedTables } from '../shipped.js';
+import { readState } from '../store.js';
 import { tableNamed } from '../tables.js';
 import { CSV_STYLES, writeRecords } from '../write-records.js';
 
@@ -21,12 +22,14 @@ export const toCsv = (tableName, records, style = 'es') =>
 export const toRemovalCsv = (tableName, records) =>
   toCsv(tableName, records).replaceAll(';\r\n', ';sí\r\n');
 
+export const readTables = async (db) => (await readState(db)).tables;
+
 /** A seeded database: `{ db, reference, importCsv(table, csv, options), importRows(table, records, options) }`. */
-export async function openSeeded(t) {
+export async function openSeeded(t, towns) {
   const db = await createTestDatabase(t);
   const reference = await openReference({ db, clock });
   const importCsv = (tableName, csv, options) =>
-    importRecords({ db, clock }, tableNamed(tableName), csv, options);
+    importRecords({ db, clock, towns }, tableNamed(tableName), csv, options);
   const importRows = (tableName, records, options) =>
     importCsv(tableName, toCsv(tableName, records), options);
   return { db, reference, importCsv, importRows };

@@ -52,7 +52,7 @@ export function* findGaps({ areas, zones, tariffs }, today) {
     const gap = (message) => ({ table: 'tariffs', key: id, message: `Gap: ${message}` });
     if (!begun.has(id)) {
       yield gap(
-        'no tariff is in force. Import a new zone without municipalities, then its tariffs, then put it to use.',
+        'no tariff is in force. A town gets its own with "tariffs import FILE --town NAME", once they have begun.',
       );
       continue;
     }

@@ -1,7 +1,13 @@
 import { findGaps, findLeftBehind, findOverlaps } from './coverage.js';
 import { findBrokenLinks, findMisplacedTowns } from './links.js';
-import { findFarAirports, findSuddenChanges, findUnusualAmounts } from './plausibility.js';
-import { findEndingPrices, findOldPrices, findUnconfirmed } from './upkeep.js';
+import { findOffMap } from './off-map.js';
+import { findFarAirports, findUnusualAmounts } from './plausibility.js';
+import {
+  findEndingPrices,
+  findMissingCalendars,
+  findOldPrices,
+  findUnconfirmed,
+} from './upkeep.js';
 
 /**
  * An `error` would leave a trip without one clear price. `unusual` is probably a slip. A
@@ -9,22 +15,22 @@ import { findEndingPrices, findOldPrices, findUnconfirmed } from './upkeep.js';
  */
 const CHECKS = {
   error: [findBrokenLinks, findMisplacedTowns, findGaps, findOverlaps],
-  unusual: [findUnusualAmounts, findSuddenChanges, findFarAirports],
-  warning: [findLeftBehind, findEndingPrices],
+  unusual: [findUnusualAmounts, findFarAirports, findOffMap],
+  warning: [findLeftBehind, findEndingPrices, findMissingCalendars],
   reminder: [findOldPrices, findUnconfirmed],
 };
 
 /** No clock in Spain is behind UTC, so what has begun by this date has begun in every area. */
 export const dateEverywhere = (now) => new Date(now).toISOString().slice(0, 10);
 
-/** What is wrong with `{ tableName: records }` at `now`: `[{ level, table, key, message }]`, worst first. */
-export function checkTables(tables, now, levels = Object.keys(CHECKS)) {
-  const today = dateEverywhere(now);
-  return levels.flatMap((level) =>
-    CHECKS[level].flatMap((check) =>
-      Array.from(check(tables, today), (finding) => ({ level, ...finding })),
-    ),
-  );
+/** What is wrong with `{ tableName: records }` at `now`, at one `level`: `[{ table, key, message }]`. */
+export const checkTables = (tables, { level, now, towns }) =>
+  CHECKS[level].flatMap((check) => [...check(tables, dateEverywhere(now), towns)]);
+
+/** The findings of `after` that `before` does not have. */
+export function findNew(before, after, setting) {
+  const known = new Set(checkTables(before, setting).map(describeFinding));
+  return checkTables(after, setting).filter((finding) => !known.has(describeFinding(finding)));
 }
 
 export const describeFinding = ({ table, key, message }) => `${table} ${key}: ${message}`;

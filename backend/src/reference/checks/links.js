@@ -9,6 +9,7 @@ const LINKS = [
   ['areas', 'standInZone', 'zones', 'id'],
   ['airports', 'area', 'areas', 'id'],
   ['holidays', 'area', 'areas', 'id'],
+  ['traffic', 'area', 'areas', 'id'],
   ['fixed-fares', 'airport', 'airports', 'code'],
   ['fixed-fares', 'landmark', 'landmarks', 'id'],
 ];

@@ -1,5 +1,4 @@
 import { metresBetween } from '@taxi-request/common';
-import { editionsOf } from '../editions.js';
 import { about } from './links.js';
 
 /** Wide enough for any Spanish town, and narrow enough to catch a slipped decimal mark. */
@@ -20,6 +19,7 @@ const USUAL_EUROS = {
 };
 
 const USUAL_CHANGE_PERCENT = 50;
+const USUAL_MOVE_METRES = 500;
 const MAX_AIRPORT_KM_FROM_CENTRE = 100;
 
 export function* findUnusualAmounts(tables) {
@@ -34,15 +34,21 @@ export function* findUnusualAmounts(tables) {
   }
 }
 
-/** Catches, above all, a gazette's interurban price per km that was not doubled for the return. */
-export function* findSuddenChanges({ tariffs }) {
-  for (const editions of editionsOf('tariffs', tariffs)) {
-    for (const [index, older] of editions.slice(1).entries()) {
-      const newer = editions[index];
-      const ratio = Math.max(newer.perKm / older.perKm, older.perKm / newer.perKm);
-      if (ratio <= 1 + USUAL_CHANGE_PERCENT / 100) continue;
-      yield about('tariffs', newer, `perKm goes from ${older.perKm} to ${newer.perKm}.`);
+/**
+ * Prices that leap or vanish, and places that move far, in an import's changes. It catches, above
+ * all, a gazette's interurban price per km that was not doubled for the return.
+ */
+export function* findSuddenChanges(changes) {
+  for (const { table, key, before, earlier, after } of changes) {
+    const old = before ?? earlier;
+    if (!old || !after) continue;
+    for (const column of Object.keys(USUAL_EUROS[table] ?? {})) {
+      const [from, to] = [old[column], after[column]];
+      if (!from || Math.max(to / from, from / to) <= 1 + USUAL_CHANGE_PERCENT / 100) continue;
+      yield { table, key, message: `${column} goes from ${from} to ${to ?? 'empty'}.` };
     }
+    const metres = 'lat' in after ? Math.round(metresBetween(old, after)) : 0;
+    if (metres > USUAL_MOVE_METRES) yield { table, key, message: `It moves by ${metres} m.` };
   }
 }
 

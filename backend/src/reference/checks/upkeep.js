@@ -1,5 +1,6 @@
 import { DAY_MS } from '@taxi-request/common';
 import { hasBegun } from '../../fares/timetable.js';
+import { groupBy } from '../../lib/group-by.js';
 import { editionsOf, latestEditions } from '../editions.js';
 import { about } from './links.js';
 
@@ -26,6 +27,20 @@ export function* findEndingPrices(tables, today) {
   }
 }
 
+/** Without its own records a year has only the region's usual days: none moved, and no local ones. */
+export function* findMissingCalendars({ areas, holidays }, today) {
+  const year = String(new Date(Date.parse(today) + WARNING_DAYS * DAY_MS).getUTCFullYear());
+  const loaded = new Set(
+    holidays.filter(({ date }) => date.startsWith(year)).map(({ area }) => area),
+  );
+  for (const area of areas.filter(({ id }) => !loaded.has(id)))
+    yield about(
+      'areas',
+      area,
+      `Its holidays of ${year} are not on record, so local ones are priced as ordinary days.`,
+    );
+}
+
 export function* findOldPrices(tables, today) {
   const thisYear = Number(today.slice(0, 4));
   for (const table of PRICE_TABLES) {
@@ -44,8 +59,9 @@ export function* findOldPrices(tables, today) {
 export function* findUnconfirmed(tables) {
   for (const [table, records] of Object.entries(tables)) {
     const current = PRICE_TABLES.includes(table) ? latestEditions(table, records) : records;
-    for (const record of current.filter(({ standing }) => standing !== 'official')) {
-      yield about(table, record, `Unconfirmed: its standing is ${record.standing}.`);
+    for (const [standing, { length }] of groupBy(current, (record) => record.standing)) {
+      if (standing === 'official') continue;
+      yield { table, key: `(${length})`, message: `Unconfirmed: their standing is ${standing}.` };
     }
   }
 }

@@ -1,6 +1,7 @@
 import { TIMEZONES } from '../../fares/local-time.js';
-import { listOf, municipality, oneOf, optional, slug, text, yesOrNo } from '../cells.js';
+import { oneOf, optional, slug, text, yesOrNo } from '../cells.js';
 import { date } from '../time-cells.js';
+import { municipalities, municipality } from '../town-cells.js';
 import { position, provenance } from './shared.js';
 
 /** Spain's regions, and the Canary islands that have a holiday of their own. */
@@ -8,8 +9,6 @@ const HOLIDAY_REGIONS = [
   ...'AN AR AS CB CE CL CM CN CT EX GA IB MC MD ML NC PV RI VC'.split(' '),
   ...'CN-EH CN-FU CN-GC CN-LA CN-LG CN-LP CN-TE'.split(' '),
 ];
-
-const municipalities = listOf(municipality);
 
 export const areas = {
   name: 'areas',
@@ -59,7 +58,7 @@ export const zones = {
 
 export const holidays = {
   name: 'holidays',
-  about: 'days added to or removed from the public holidays',
+  about: "public holidays, and days that a year's calendar leaves out",
   key: ['area', 'town', 'date'],
   summary: ['everyYear', 'change', 'name', 'standing'],
   columns: {
