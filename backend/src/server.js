@@ -3,7 +3,7 @@ import { buildApp } from './app.js';
 import { systemClock } from './lib/clock.js';
 import { openDatabase } from './db/open-database.js';
 import { runCommand } from './cli/run-command.js';
-import { openPreparedMap } from './map/open-prepared-map.js';
+import { openServedMap } from './map/open-prepared-map.js';
 import { Refusal } from './lib/refusal.js';
 import { startChores } from './services.js';
 import { loadSettings } from './settings.js';
@@ -28,25 +28,27 @@ async function drain(app) {
   clearTimeout(deadline);
 }
 
-/** Opens the map and the database, and listens. Resolves to `{ url, stop() }`; `stop` drains. */
-async function serve(settings, { log }) {
+/** Opens the database and the map, and listens. Resolves to the function that drains and stops. */
+async function serve(settings, log) {
   const db = await openDatabase(settings.databaseUrl, { serving: true });
-  const map = await openPreparedMap(settings, log).catch(async (error) => {
+  const served = await openServedMap(settings, log).catch(async (error) => {
     await db.destroy();
     throw error;
   });
-  const app = await buildApp({ settings, db, map, clock: systemClock });
+  const app = await buildApp({ settings, db, map: served.map, clock: systemClock });
   const stopChores = startChores(app.services);
 
   async function stop() {
     await stopChores();
     await drain(app);
-    await Promise.all([db.destroy(), map.close()]);
+    await Promise.all([db.destroy(), served.close()]);
   }
 
   try {
     const url = await app.listen({ port: settings.port, host: settings.host });
-    return { url, stop };
+    log(`Taxi Request is at ${url}`);
+    served.catchUp();
+    return stop;
   } catch (error) {
     await stop();
     const advice = LISTEN_ADVICE[error.code];
@@ -55,14 +57,13 @@ async function serve(settings, { log }) {
 }
 
 async function run() {
-  const server = await serve(loadSettings(), { log: console.log });
-  console.log(`Taxi Request is at ${server.url}`);
+  const stop = await serve(loadSettings(), console.log);
 
   let stopping;
   for (const signal of ['SIGINT', 'SIGTERM']) {
     process.on(signal, () => {
       setTimeout(() => process.exit(1), EXIT_ANYWAY_MS).unref();
-      stopping ??= server.stop();
+      stopping ??= stop();
     });
   }
 }

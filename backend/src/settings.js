@@ -1,11 +1,13 @@
-import { existsSync } from 'node:fs';
+import { existsSync, readFileSync } from 'node:fs';
 import path from 'node:path';
+import { parseEnv } from 'node:util';
+import iconv from 'iconv-lite';
 import ipaddr from 'ipaddr.js';
 import { z } from 'zod';
 import { PROJECT_ROOT } from './lib/project-root.js';
 import { Refusal } from './lib/refusal.js';
 
-/** Where `.env` and a relative `DATA_DIR` are. An installed package keeps them outside its own folder. */
+/** Where `.env` is, and what relative paths start from. An installed package keeps them outside its own folder. */
 const homeDir = (variables) => variables.TAXI_REQUEST_HOME ?? PROJECT_ROOT;
 
 const commaList = (item) =>
@@ -80,6 +82,7 @@ export function parseSettings(variables) {
     production,
     port: environment.PORT,
     host: environment.HOST,
+    homeDir: homeDir(given),
     dataDir,
     mapDir: path.join(dataDir, 'map'),
     webDir: path.join(PROJECT_ROOT, 'mobile', 'dist'),
@@ -94,9 +97,18 @@ export function parseSettings(variables) {
   };
 }
 
+/** Windows may save it with a byte-order mark, or in UTF-16, which alone has zero bytes. */
+function readEnvFile(file) {
+  const bytes = readFileSync(file);
+  const variables = parseEnv(iconv.decode(bytes, bytes.includes(0) ? 'utf-16' : 'utf-8'));
+  const garbled = Object.keys(variables).find((name) => variables[name].includes('\uFFFD'));
+  if (garbled) refuse([`${garbled}: has letters that cannot be read. Save ${file} as UTF-8`]);
+  return variables;
+}
+
 /** The settings of this process: its environment, then the project's `.env` file. */
 export function loadSettings() {
   const envFile = path.join(homeDir(process.env), '.env');
-  if (existsSync(envFile)) process.loadEnvFile(envFile);
+  if (existsSync(envFile)) Object.assign(process.env, readEnvFile(envFile), { ...process.env });
   return parseSettings(process.env);
 }

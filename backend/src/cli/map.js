@@ -7,18 +7,20 @@ import { parseSource } from '../map/sources/find-extracts.js';
 import { REGION_FOLDERS } from '../map/sources/regions.js';
 
 const MORE_HELP = `
-With no source: MAP_SOURCE, else the extracts in DATA_DIR/osm or ../shared/map, else a download of
-all of Spain, else the sample map. "npm start" keeps to the sources named here until the next build.
+With no source: MAP_SOURCE, else the extracts in DATA_DIR/osm, else a download of all of Spain.
+"npm start" keeps to the sources named here until the next build.
 
 Regions: ${[...REGION_FOLDERS.keys()].join(', ')}`;
 
-async function build(typedSources, { refresh }) {
+async function build(typedSources, { refresh, force }) {
   const settings = loadSettings();
   const requested = typedSources.map((typed) => parseSource(typed, userPath));
-  const { counts } = await prepareMap(settings, { requested, refresh, rebuild: true });
+  const built = await prepareMap(settings, { requested, refresh, force, rebuild: true });
 
-  const { municipalities } = counts.boundaries;
-  console.log(`Built ${settings.mapDir} with ${municipalities} municipalities.`);
+  const { municipalities } = built.counts.boundaries;
+  console.log(
+    `Built ${built.sample ? 'the SAMPLE MAP in ' : ''}${settings.mapDir} with ${municipalities} municipalities.`,
+  );
   console.log('A server that is already running keeps the old map until it is restarted.');
 }
 
@@ -27,6 +29,7 @@ await runCommand(
     .description('Builds the roads, places, boundaries and tiles from OpenStreetMap extracts.')
     .argument('[sources...]', '.osm.pbf files, folders of them, regions to download, or "sample"')
     .option('--refresh', 'download the named regions again if they have changed')
+    .option('--force', 'replace the map even with one that serves less')
     .addHelpText('after', MORE_HELP)
     .action(build),
 );

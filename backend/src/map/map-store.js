@@ -1,25 +1,46 @@
 import { randomBytes } from 'node:crypto';
-import { existsSync } from 'node:fs';
 import { mkdir, open, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
+import { crc32 } from 'node:zlib';
 
 // A map folder holds one subfolder for each build, and a manifest that names the one in use. A build
 // becomes the map by a single rename of the manifest, so readers see all of it or none of it.
 
+const READ_BYTES = 2 ** 20;
 const MANIFEST = 'manifest.json';
 const BUILD_NAME = /^build-(?<pid>\d+)-[0-9a-f]{8}$/;
 
 const buildsInProgress = new Set();
 
-/** `{ formatVersion, builtAt, sample, sources, counts, dir, … }`, or null when there is no map. */
+/** `{ formatVersion, builtAt, sample, sources, checksums, dir, … }`, or null when there is no map. */
 export async function readManifest(mapDir) {
   try {
     const manifest = JSON.parse(await readFile(path.join(mapDir, MANIFEST), 'utf8'));
-    const dir = path.join(mapDir, manifest.build);
-    return existsSync(dir) ? { ...manifest, dir } : null;
+    return manifest?.build ? { ...manifest, dir: path.join(mapDir, manifest.build) } : null;
   } catch (error) {
     if (error.code === 'ENOENT' || error instanceof SyntaxError) return null;
     throw error;
+  }
+}
+
+/** The name of a file that is not as the build left it, if there is one. */
+export async function findDamagedFile({ dir, checksums }) {
+  for (const [file, checksum] of Object.entries(checksums)) {
+    if (checksum !== (await checksumOf(path.join(dir, file)).catch(() => null))) return file;
+  }
+}
+
+async function checksumOf(file) {
+  const handle = await open(file);
+  const buffer = Buffer.allocUnsafe(READ_BYTES);
+  try {
+    for (let sum = 0; ;) {
+      const { bytesRead } = await handle.read(buffer);
+      if (bytesRead === 0) return sum;
+      sum = crc32(buffer.subarray(0, bytesRead), sum);
+    }
+  } finally {
+    await handle.close();
   }
 }
 
@@ -31,7 +52,10 @@ export async function replaceMap(mapDir, build) {
   try {
     await mkdir(dir, { recursive: true });
     await removeUnusedBuilds(mapDir);
-    const manifest = { build: name, ...(await build(dir)) };
+    const manifest = { build: name, ...(await build(dir)), checksums: {} };
+    for (const file of await readdir(dir)) {
+      manifest.checksums[file] = await checksumOf(path.join(dir, file));
+    }
     await writeFile(path.join(dir, MANIFEST), JSON.stringify(manifest, null, 2));
     await flushToDisk(dir);
     await rename(path.join(dir, MANIFEST), path.join(mapDir, MANIFEST));

@@ -1,32 +1,42 @@
-import { openPlaces } from '../places/index.js';
 import { Refusal } from '../lib/refusal.js';
-import { openRouter } from '../routing/index.js';
-import { FORMAT_VERSION } from './format-version.js';
-import { readManifest } from './map-store.js';
 import { openMunicipalities } from '../municipalities/open-municipalities.js';
+import { openPlaces } from '../places/index.js';
+import { openRouter } from '../routing/index.js';
 import { openTiles } from '../tiles/open-tiles.js';
+import { FORMAT_VERSION } from './format-version.js';
+import { findDamagedFile, readManifest } from './map-store.js';
 
-/** Opens the map in `mapDir`. Every file is read or held open now, so a rebuild cannot disturb it. */
-export async function openMap(mapDir) {
+/** `{ manifest, problem }`: what is in `mapDir`, and why it cannot be opened, if so. */
+export async function inspectMap(mapDir) {
   const manifest = await readManifest(mapDir);
-  if (manifest?.formatVersion !== FORMAT_VERSION) {
-    const problem = manifest ? 'was built by another version' : 'has not been built';
-    throw new Refusal('bad_map', `The map in ${mapDir} ${problem}. Run "npm run map".`);
-  }
+  const unfit = (reason) => ({ manifest, problem: `The map in ${mapDir} ${reason}.` });
+  if (!manifest) return unfit('has not been built');
+  if (manifest.formatVersion !== FORMAT_VERSION) return unfit('was built by another version');
+  const damaged = await findDamagedFile(manifest);
+  return damaged ? unfit(`has a missing or damaged file, ${damaged}`) : { manifest };
+}
 
-  const { dir, sample, builtAt, sources } = manifest;
+/** Opens the map in `mapDir`, or refuses one that is missing, outdated or damaged. */
+export async function openMap(mapDir) {
+  const { manifest, problem } = await inspectMap(mapDir);
+  if (problem) throw new Refusal('bad_map', `${problem} Run "npm run map".`);
+  return openBuild(manifest);
+}
+
+/** Opens an inspected map. Every file is read or held open now, so a rebuild cannot disturb it. */
+export async function openBuild({ dir, sample, builtAt, sources }) {
   const municipalities = await openMunicipalities(dir);
   const [router, places, tiles] = await Promise.all([
     openRouter(dir, { municipalities }),
     openPlaces(dir, { municipalities }),
     openTiles(dir),
   ]);
-  return {
-    info: { sample, builtAt, sources },
-    router,
-    places,
-    municipalities,
-    tiles,
-    close: tiles.close,
-  };
+  const info = { sample, builtAt, sources };
+  return { info, router, places, municipalities, tiles, close: tiles.close };
+}
+
+/** Only the municipalities of the map in `mapDir`, or null if it cannot be opened. */
+export async function openBuiltMunicipalities(mapDir) {
+  const { manifest, problem } = await inspectMap(mapDir);
+  return problem ? null : openMunicipalities(manifest.dir);
 }

@@ -2,25 +2,23 @@ import { configSchema } from '@taxi-request/common';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
 import { airportPlace } from '../places/index.js';
+import { MAX_ZOOM } from '../tiles/grid.js';
 
 const OSM_CREDIT = '© OpenStreetMap contributors';
 
-function tileSettings({ mapboxToken }, map) {
-  if (!mapboxToken) {
-    return {
-      provider: 'backend',
-      urlTemplate: '/tiles/{z}/{x}/{y}.png',
-      maxZoom: map.tiles.maxZoom,
-      attribution: OSM_CREDIT,
-    };
-  }
-  return {
-    provider: 'mapbox',
-    urlTemplate: `https://api.mapbox.com/styles/v1/mapbox/dark-v11/tiles/256/{z}/{x}/{y}@2x?access_token=${mapboxToken}`,
-    maxZoom: 20,
-    attribution: `© Mapbox ${OSM_CREDIT}`,
-  };
-}
+const OWN_TILES = {
+  provider: 'backend',
+  urlTemplate: '/tiles/{z}/{x}/{y}.png',
+  maxZoom: MAX_ZOOM,
+  attribution: OSM_CREDIT,
+};
+
+const mapboxTiles = (token) => ({
+  provider: 'mapbox',
+  urlTemplate: `https://api.mapbox.com/styles/v1/mapbox/dark-v11/tiles/256/{z}/{x}/{y}@2x?access_token=${token}`,
+  maxZoom: 20,
+  attribution: `© Mapbox ${OSM_CREDIT}`,
+});
 
 export const mapRoutes = ({ settings, map, reference }) => [
   route('GET /config', {
@@ -30,7 +28,8 @@ export const mapRoutes = ({ settings, map, reference }) => [
       const records = await reference.current();
       return {
         sampleMap: map.info.sample,
-        tiles: tileSettings(settings, map),
+        tiles: settings.mapboxToken ? mapboxTiles(settings.mapboxToken) : OWN_TILES,
+        ownTiles: OWN_TILES,
         areas: records.areas,
         airports: records.airports.map((airport) => airportPlace(airport, languageOf(request))),
       };

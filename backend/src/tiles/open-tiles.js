@@ -1,64 +1,76 @@
 import { closeSync } from 'node:fs';
+import { MINUTE_MS } from '@taxi-request/common';
 import { LRUCache } from 'lru-cache';
+import PQueue from 'p-queue';
 import { Tinypool } from 'tinypool';
 import { Refusal } from '../lib/refusal.js';
 import { openPages } from './feature-pages.js';
-import { MAX_ZOOM } from './grid.js';
 
 /** About ten phone screens. Anyone further back in the queue would have scrolled on by then. */
-export const MAX_WAITING_TILES = 128;
-/** Overview tiles are slow to draw and the same for everyone. Apps cache their own closer ones. */
-const MAX_CACHED_ZOOM = 8;
-const CACHE_BYTES = 2 * 1024 * 1024;
+export const MAX_WAITING_PER_CLIENT = 128;
+const MAX_WAITING = 8 * MAX_WAITING_PER_CLIENT;
+const CACHE_BYTES = 12 * 2 ** 20;
+/** After this, a terminal that the operator has moved or renamed shows. */
+const CACHE_MS = 10 * MINUTE_MS;
+
+const busy = () => new Refusal('unavailable', 'The map is busy. Try again in a moment.');
 
 /** Draws a built map's tiles on one worker thread, which starts when the first is asked for. */
 export async function openTiles(dir) {
   const pages = await openPages(dir);
-  const drawn = new LRUCache({ maxSize: CACHE_BYTES, sizeCalculation: (png) => png.length });
-  const waiting = new Map();
-  let pool = null;
-  let closing = null;
+  const drawn = new LRUCache({
+    maxSize: CACHE_BYTES,
+    sizeCalculation: (png) => png.length,
+    ttl: CACHE_MS,
+  });
+  const queue = new PQueue({ concurrency: 1 });
+  const waitingOf = new Map();
+  let pool, closing;
 
   async function drawInWorker(key, tile) {
     pool ??= startPool(pages);
-    try {
-      const bytes = await pool.run(tile);
-      const png = Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length);
-      if (tile.z <= MAX_CACHED_ZOOM) drawn.set(key, png);
-      return png;
-    } finally {
-      waiting.delete(key);
-    }
+    const bytes = await pool.run(tile);
+    const png = Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length);
+    drawn.set(key, png);
+    return png;
+  }
+
+  function count(client, change) {
+    const waiting = (waitingOf.get(client) ?? 0) + change;
+    if (waiting > 0) waitingOf.set(client, waiting);
+    else waitingOf.delete(client);
   }
 
   async function close() {
-    await Promise.allSettled(waiting.values());
+    await queue.onIdle();
     await pool?.destroy();
     closeSync(pages.file);
   }
 
   return {
-    maxZoom: MAX_ZOOM,
-
-    /** A 512 px PNG. */
-    async draw(z, x, y) {
-      if (!isTile(z, x, y)) throw new Refusal('not_found', 'There is no such tile.');
+    /**
+     * A 512 px PNG. `terminals` are `{ kind, name, lat, lng }` to label. The fewer tiles a `client` is
+     * waiting for, the sooner its turn; one whose `signal` aborts before its turn is not drawn.
+     */
+    async draw(z, x, y, { terminals = [], client, signal } = {}) {
       const key = `${z}/${x}/${y}`;
-      const known = drawn.get(key) ?? waiting.get(key);
+      const known = drawn.get(key);
       if (known) return known;
-      if (closing || waiting.size >= MAX_WAITING_TILES) {
-        throw new Refusal('unavailable', 'The map is busy. Try again in a moment.');
+      const waiting = waitingOf.get(client) ?? 0;
+      if (closing || waiting >= MAX_WAITING_PER_CLIENT || queue.size >= MAX_WAITING) throw busy();
+
+      // The queue is not given the signal: it would start the next tile while this one is in the worker.
+      function drawIfWanted() {
+        if (signal?.aborted) throw busy();
+        return drawn.get(key) ?? drawInWorker(key, { z, x, y, terminals });
       }
-      waiting.set(key, drawInWorker(key, { z, x, y }));
-      return waiting.get(key);
+      count(client, 1);
+      return queue.add(drawIfWanted, { priority: -waiting }).finally(() => count(client, -1));
     },
 
     close: () => (closing ??= close()),
   };
 }
-
-const isBelow = (limit, value) => Number.isInteger(value) && value >= 0 && value < limit;
-const isTile = (z, x, y) => isBelow(MAX_ZOOM + 1, z) && isBelow(2 ** z, x) && isBelow(2 ** z, y);
 
 function startPool(pages) {
   return new Tinypool({
@@ -67,10 +79,8 @@ function startPool(pages) {
     minThreads: 1,
     maxThreads: 1,
     workerData: pages,
-    // The rest keeps the thread small. The canvas frees its memory only on a turn of the event loop,
-    // which never comes while the thread waits on atomics, and only after a collection.
+    // The canvas frees its memory on a turn of the event loop, which never comes while it waits on atomics.
     useAtomics: false,
-    resourceLimits: { maxYoungGenerationSizeMb: 2, maxOldGenerationSizeMb: 256 },
     env: { DISABLE_SYSTEM_FONTS_LOAD: '1' },
   });
 }

@@ -4,6 +4,7 @@ import {
   mkdirSync,
   readFileSync,
   readdirSync,
+  rmSync,
   statSync,
   truncateSync,
   writeFileSync,
@@ -101,4 +102,25 @@ test('a missing map, or one in another format, is not opened', async () => {
   const file = path.join(mapDir, 'manifest.json');
   writeFileSync(file, JSON.stringify({ ...JSON.parse(readFileSync(file)), formatVersion: 0 }));
   await assert.rejects(openMap(mapDir), { code: 'bad_map', message: /another version/ });
+});
+
+test('any file that is changed in one bit, cut short or missing is named, and nothing opens', async () => {
+  const mapDir = createTempDir();
+  const { dir } = await build(mapDir, 'First');
+  for (const name of readdirSync(dir)) {
+    const file = path.join(dir, name);
+    const sound = readFileSync(file);
+    const damages = [
+      () => writeFileSync(file, sound.with(-1, sound.at(-1) ^ 1)),
+      () => truncateSync(file, sound.length - 1),
+      () => rmSync(file),
+    ];
+    for (const damage of damages) {
+      damage();
+      const message = new RegExp(`missing or damaged file, ${name}. Run`);
+      await assert.rejects(openMap(mapDir), { code: 'bad_map', message });
+      writeFileSync(file, sound);
+    }
+  }
+  assert.equal(await townIn(mapDir), 'First');
 });

@@ -5,8 +5,8 @@ import path from 'node:path';
 import { describe, test } from 'node:test';
 import { parseSettings } from '../../settings.js';
 import { createTempDir } from '../../testing/temp-dir.js';
-import { prepareMap } from '../prepare-map.js';
-import { oneTown } from './drawn-extract.js';
+import { prepareMap, prepareMapAtOnce } from '../prepare-map.js';
+import { municipalityTags, oneTown, square } from './drawn-extract.js';
 import { startExtractServer } from './extract-server.js';
 
 /** A data folder, two empty folders to search, and a download server with nothing on it. */
@@ -18,7 +18,9 @@ async function setUp(t) {
   const quiet = { log: (line) => said.push(line), showProgress: (work) => work(() => {}) };
   const prepare = (changes, options) =>
     prepareMap({ ...settings, ...changes }, { ...quiet, searchDirs, ...options });
-  return { server, settings, searchDirs, said, prepare };
+  const start = (changes) =>
+    prepareMapAtOnce({ ...settings, ...changes }, { ...quiet, searchDirs });
+  return { server, settings, searchDirs, said, prepare, start };
 }
 
 const writeTown = (dir, name = 'Town') => oneTown(name).write(path.join(dir, 'town.osm.pbf'));
@@ -91,27 +93,63 @@ describe('preparing the map', { concurrency: true }, () => {
     assert.equal(server.requests.length, 4);
   });
 
-  test('offline it says why and uses the sample, which production refuses and real data replaces', async (t) => {
-    const { server, searchDirs, said, prepare } = await setUp(t);
+  test('offline a build says why and uses the sample, which production refuses and real data replaces', async (t) => {
+    const { server, searchDirs, said, prepare, start } = await setUp(t);
     server.stop();
-    const sample = await prepare();
+    const sample = await prepare({}, { rebuild: true });
     assert.equal(sample.sample, true);
-    assert.match(said.join('\n'), /Could not download .*ECONNREFUSED[^]*SAMPLE MAP/);
+    assert.match(said.join('\n'), /Could not download .*ECONNREFUSED/);
+    assert.deepEqual(await start(), {
+      manifest: JSON.parse(JSON.stringify(sample)),
+      isStopgap: true,
+    });
+    assert.match(said.join('\n'), /SAMPLE MAP/);
 
-    said.length = 0;
-    assert.equal((await prepare()).dir, sample.dir);
-    assert.deepEqual(
-      said.map((line) => line.includes('SAMPLE MAP')),
-      [true],
-      'no second download',
-    );
-
-    await assert.rejects(prepare({ production: true }), { code: 'sample_in_production' });
-    await assert.rejects(prepare({ production: true, mapSource: 'sample' }), {
+    await assert.rejects(start({ production: true }), { code: 'download_failed' });
+    await assert.rejects(start({ production: true, mapSource: 'sample' }), {
       code: 'sample_in_production',
     });
     await writeTown(searchDirs[0]);
-    assert.equal((await prepare()).sample, false);
+    assert.equal((await start()).manifest.sample, false);
+  });
+
+  test('a start says which file is damaged, and builds the map again', async (t) => {
+    const { searchDirs, said, prepare, start } = await setUp(t);
+    await writeTown(searchDirs[0]);
+    const { dir } = await prepare();
+    rmSync(path.join(dir, 'places.bin'));
+    assert.notEqual((await start()).manifest.dir, dir);
+    assert.match(said.join('\n'), /missing or damaged file, places.bin/);
+  });
+
+  test('a gap in a served boundary is named, and the map that had it whole stays', async (t) => {
+    const { searchDirs, said, prepare, start } = await setUp(t);
+    function writeWithAdeje(corners) {
+      const extract = oneTown('Málaga');
+      const outer = [extract.way(square(28.1, -16.8, 0.1).slice(0, corners))];
+      extract.relation(municipalityTags('38001', 'Adeje'), { outer });
+      return extract.write(path.join(searchDirs[0], 'town.osm.pbf'));
+    }
+    const gap = /The boundary of Adeje \(38001\) has a gap: see OSM relation 2/;
+    await writeWithAdeje(5);
+    const whole = await prepare();
+    assert.match(said.join('\n'), /Tenerife South Airport lies in no municipality/);
+
+    await writeWithAdeje(4);
+    await assert.rejects(prepare({}, { rebuild: true }), { code: 'worse_map', message: gap });
+    assert.equal((await start()).manifest.dir, whole.dir);
+    assert.match(said.at(-1), gap);
+
+    assert.notEqual((await prepare({}, { rebuild: true, force: true })).dir, whole.dir);
+    assert.match(said.at(-1), gap);
+  });
+
+  test('a relative MAP_SOURCE starts from the folder of .env, as an installed package needs', async (t) => {
+    const { prepare } = await setUp(t);
+    const home = createTempDir();
+    const file = await writeTown(home);
+    const settings = parseSettings({ TAXI_REQUEST_HOME: home, MAP_SOURCE: 'town.osm.pbf' });
+    assert.deepEqual(pathsOf(await prepare(settings)), [file]);
   });
 
   test('a source that names nothing is refused', async (t) => {

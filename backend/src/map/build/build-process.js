@@ -2,6 +2,7 @@
 import { once } from 'node:events';
 import { Refusal } from '../../lib/refusal.js';
 import { buildParts } from './build-parts.js';
+import { checkService } from './check-service.js';
 import { isRunning } from '../map-store.js';
 
 const PROGRESS_INTERVAL_MS = 100;
@@ -21,13 +22,14 @@ function onProgress(progress) {
 async function outcomeOf(job) {
   try {
     const counts = await buildParts({ ...job, onProgress });
+    const service = await checkService(job.dir, counts.boundaries.broken);
     const { maxRSS, userCPUTime, systemCPUTime } = process.resourceUsage();
     const cost = {
       seconds: Math.round(process.uptime()),
       peakMegabytes: Math.round(maxRSS / 1024),
       cpuSeconds: Math.round((userCPUTime + systemCPUTime) / 1e5) / 10,
     };
-    return { result: { counts, cost } };
+    return { result: { counts, service, cost } };
   } catch (error) {
     if (error instanceof Refusal) return { refusal: { code: error.code, message: error.message } };
     // A full disk or an unreadable file is for the user to put right, and is no fault of the code.

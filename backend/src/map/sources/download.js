@@ -2,7 +2,9 @@ import { createHash } from 'node:crypto';
 import { createReadStream, createWriteStream, existsSync } from 'node:fs';
 import { mkdir, rename, rm } from 'node:fs/promises';
 import path from 'node:path';
+import { text } from 'node:stream/consumers';
 import { pipeline } from 'node:stream/promises';
+import { lock } from 'proper-lockfile';
 import { Refusal } from '../../lib/refusal.js';
 import { REGION_FOLDERS } from './regions.js';
 
@@ -16,9 +18,19 @@ export const regionFile = (dir, region) => path.join(dir, `${region}.osm.pbf`);
  * their real names only when all have passed their checksums, so half a country is never mistaken
  * for the whole; a second try does not fetch again what the first completed.
  */
-export async function downloadRegions(
+export async function downloadRegions(regions, options) {
+  await mkdir(options.dir, { recursive: true });
+  // The retries outlast the lock of a process that was killed.
+  const unlock = await lock(options.dir, { retries: 4 }).catch((error) => {
+    if (error.code !== 'ELOCKED') throw error;
+    throw new Refusal('download_failed', `Another process is downloading into ${options.dir}.`);
+  });
+  await fetchRegions(regions, options).finally(unlock);
+}
+
+async function fetchRegions(
   regions,
-  { baseUrl, dir, onProgress = () => {}, patienceMs = PATIENCE_MS },
+  { baseUrl, dir, signal, onProgress = () => {}, patienceMs = PATIENCE_MS },
 ) {
   const arrivals = [];
   for (const region of regions) {
@@ -26,11 +38,15 @@ export async function downloadRegions(
     const file = regionFile(dir, region);
     const draft = `${file}.part`;
     try {
-      const checksum = await fetchChecksum(`${url}.md5`, patienceMs.checksum);
+      const checksum = await fetchChecksum(`${url}.md5`, {
+        patienceMs: patienceMs.checksum,
+        signal,
+      });
       if (await hasChecksum(file, checksum)) continue;
       if (!(await hasChecksum(draft, checksum))) {
         const report = (progress) => onProgress({ step: `Downloading ${region}`, ...progress });
-        await fetchFile(url, draft, { patienceMs: patienceMs.extract, report });
+        const chunks = chunksAt(url, { patienceMs: patienceMs.extract, report, signal });
+        await pipeline(chunks, createWriteStream(draft, { flush: true }));
         if (!(await hasChecksum(draft, checksum)))
           throw new Error('it does not match its checksum');
       }
@@ -44,43 +60,32 @@ export async function downloadRegions(
   for (const [draft, file] of arrivals) await rename(draft, file);
 }
 
-async function request(url, signal) {
-  const response = await fetch(url, { signal });
-  if (response.ok) return response;
-  await response.body?.cancel();
-  throw new Error(`the server answered ${response.status}`);
-}
-
-async function fetchChecksum(url, patienceMs) {
-  const response = await request(url, AbortSignal.timeout(patienceMs));
-  const checksum = /^[0-9a-f]{32}\b/i.exec(await response.text())?.[0];
-  if (!checksum) throw new Error('the server gave no MD5 checksum for it');
-  return checksum.toLowerCase();
-}
-
-async function fetchFile(url, file, { patienceMs, report }) {
+/** The body at a URL. It fails when the server is silent for `patienceMs`. */
+async function* chunksAt(url, { patienceMs, signal, report }) {
   const stalled = new AbortController();
-  const timer = setTimeout(
-    () => stalled.abort(new Error('the server stopped sending')),
-    patienceMs,
-  );
+  const giveUp = () => stalled.abort(new Error('timeout, the server stopped sending'));
+  const timer = setTimeout(giveUp, patienceMs);
   try {
-    const response = await request(url, stalled.signal);
+    const signals = [stalled.signal, signal].filter(Boolean);
+    const response = await fetch(url, { signal: AbortSignal.any(signals) });
+    if (!response.ok) throw new Error(`the server answered ${response.status}`);
     const total = Number(response.headers.get('content-length'));
-    async function* counted() {
-      let bytes = 0;
-      for await (const chunk of response.body) {
-        timer.refresh();
-        bytes += chunk.length;
-        report({ done: bytes, total });
-        yield chunk;
-      }
+    let done = 0;
+    for await (const chunk of response.body) {
+      timer.refresh();
+      report?.({ done: (done += chunk.length), total });
+      yield chunk;
     }
-    await mkdir(path.dirname(file), { recursive: true });
-    await pipeline(counted, createWriteStream(file, { flush: true }));
   } finally {
     clearTimeout(timer);
+    stalled.abort();
   }
+}
+
+async function fetchChecksum(url, options) {
+  const checksum = /^[0-9a-f]{32}\b/i.exec(await text(chunksAt(url, options)))?.[0];
+  if (!checksum) throw new Error('the server gave no MD5 checksum for it');
+  return checksum.toLowerCase();
 }
 
 async function hasChecksum(file, checksum) {

@@ -1,7 +1,7 @@
 import { existsSync, readdirSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { Refusal } from '../../lib/refusal.js';
-import { downloadRegions, regionFile } from './download.js';
+import { regionFile } from './download.js';
 import { REGION_FOLDERS, regionNamed } from './regions.js';
 
 export const SAMPLE = 'sample';
@@ -26,17 +26,25 @@ export function parseSource(typed, toPath) {
   );
 }
 
-/** The files of some sources. Regions are downloaded when they are missing, or to `refresh` them. */
-export async function extractsOf(sources, settings, { refresh, onProgress }) {
+/** `MAP_SOURCE`: one source, or several with commas between. */
+export function parseMapSource({ mapSource, homeDir }) {
+  const toPath = (typed) => path.resolve(homeDir, typed);
+  const parts = existsSync(toPath(mapSource)) ? [mapSource] : mapSource.split(',');
+  return parts.map((part) => parseSource(part.trim(), toPath));
+}
+
+/** `{ files, downloads }`: the files of some sources, and the regions that are missing or to `refresh`. */
+export function extractsOf(sources, settings, { refresh }) {
   if (sources.includes(SAMPLE)) {
     throw new Refusal('bad_source', 'The sample map cannot be combined with real extracts.');
   }
-  const dir = downloadsDir(settings);
+  const fileOf = (region) => regionFile(downloadsDir(settings), region);
   const regions = [...new Set(sources.filter((source) => REGION_FOLDERS.has(source)))];
   const local = sources.filter((source) => !regions.includes(source)).flatMap(extractsAt);
-  const due = regions.filter((region) => refresh || !existsSync(regionFile(dir, region)));
-  await downloadRegions(due, { baseUrl: settings.mapDownloadUrl, dir, onProgress });
-  return [...new Set([...local, ...regions.map((region) => regionFile(dir, region)).sort()])];
+  return {
+    files: [...new Set([...local, ...regions.map(fileOf).sort()])],
+    downloads: regions.filter((region) => refresh || !existsSync(fileOf(region))),
+  };
 }
 
 function extractsAt(location) {

@@ -30,7 +30,7 @@ export function createMunicipalityCollector() {
   }
 
   return {
-    relation({ tags, members }) {
+    relation({ id, tags, members }) {
       if (tags.boundary !== 'administrative' || tags.admin_level !== '8') return;
       // Land that several municipalities share may have no code, but like them it carries the name
       // from Spain's national map. The French and Portuguese towns along the border have neither.
@@ -39,7 +39,7 @@ export function createMunicipalityCollector() {
       const ways = members.filter(({ type, role }) => type === 'way' && RING_ROLES.includes(role));
       for (const { ref } of ways) refsOfWay.set(ref, null);
       const distinctWays = [...new Map(ways.map((way) => [way.ref, way])).values()];
-      boundaries.push({ record: recordOf(code, tags), members: distinctWays });
+      boundaries.push({ id, record: recordOf(code, tags), members: distinctWays });
     },
 
     way({ id, refs }, wanted) {
@@ -48,14 +48,14 @@ export function createMunicipalityCollector() {
       wanted.add(refs);
     },
 
-    /** `broken` is `{ code: name }` of those with a ring that does not close. */
+    /** `broken` is `{ [code]: { name, relation } }` of those with a ring that does not close. */
     finish({ locations, dir }) {
       const polygons = [];
       const broken = {};
       for (const boundary of boundaries) {
         const { record } = boundary;
         const { rings, isWhole } = joinWays(boundary, locations);
-        if (!isWhole) broken[record.code] = record.name;
+        if (!isWhole) broken[record.code] = { name: record.name, relation: boundary.id };
         const nested = nestRings(rings.map((ring) => locate(ring, locations)));
         polygons.push(...nested.map((rings) => ({ record, rings })));
       }
