@@ -7,8 +7,8 @@ import { HEADINGS } from '../reference/tables/traffic.js';
 
 const BOARDING_SECONDS = 60;
 
-// One unlucky junction matters on a short trip, and luck evens out on a long one. Fitted to real trips.
-const CAUTION = { share: 1.1, perRootMinuteInTraffic: 1.6 };
+// Fitted to real trips. Jams vary from day to day, and luck at junctions evens out as a trip grows.
+const CAUTION = { ofJourney: 0.1, ofDelay: 0.5, perRootTownMinute: 1.25 };
 
 /** The day's labels end with its weekday. */
 const holidayAsSunday = ({ date, labels }) => ({
@@ -56,15 +56,23 @@ export function exposureOf(route, ends, moment, { traffic }) {
   });
 }
 
-const sumOver = (exposure, secondsOf) => exposure.reduce((sum, part) => sum + secondsOf(part), 0);
+const minutesOver = (exposure, secondsOf) =>
+  exposure.reduce((sum, part) => sum + secondsOf(part), 0) / 60;
 const delayOf = ({ record, seconds }) => (seconds * (record?.extraPercent ?? 0)) / 100;
 
-/** A passenger's `{ seconds, cautiousSeconds, secondsInTraffic }` on a route with that exposure. */
+/**
+ * A passenger's `minutes` and `cautiousMinutes` on a route with that exposure. `delayMinutes` is the
+ * part that traffic adds, and `townMinutes` the part of the empty road's time that is open to it.
+ */
 export function timeJourney(route, exposure) {
-  const seconds = BOARDING_SECONDS + route.durationSeconds + sumOver(exposure, delayOf);
-  const secondsInTraffic = sumOver(exposure, (part) => part.seconds + delayOf(part));
-  const badLuck = CAUTION.perRootMinuteInTraffic * Math.sqrt(secondsInTraffic / 60) * 60;
-  return { seconds, cautiousSeconds: seconds * CAUTION.share + badLuck, secondsInTraffic };
+  const delayMinutes = minutesOver(exposure, delayOf);
+  const townMinutes = minutesOver(route.stretches, ({ trafficSeconds }) => trafficSeconds);
+  const minutes = (BOARDING_SECONDS + route.durationSeconds) / 60 + delayMinutes;
+  const margin =
+    CAUTION.ofJourney * minutes +
+    CAUTION.ofDelay * Math.max(0, delayMinutes) +
+    CAUTION.perRootTownMinute * Math.sqrt(townMinutes);
+  return { minutes, cautiousMinutes: minutes + margin, delayMinutes, townMinutes };
 }
 
 /** Whole minutes for a taxi that is already on its way, or null where no road leads. `context` is `{ map, records, now }`. */
@@ -75,5 +83,5 @@ export function driveMinutes(pickup, destination, context) {
   const moment =
     trafficMomentAt(pickup, now, context) ?? trafficMomentAt(destination, now, context);
   const exposure = moment ? exposureOf(route, { pickup, destination }, moment, records) : [];
-  return toMinutes(route.durationSeconds + sumOver(exposure, delayOf));
+  return toMinutes(route.durationSeconds + 60 * minutesOver(exposure, delayOf));
 }

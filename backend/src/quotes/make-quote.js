@@ -52,7 +52,7 @@ export function planJourney(ends, at, context) {
     destination,
     meetingPoint,
     distanceKm,
-    durationMin: toMinutes(time.seconds),
+    durationMin: toMinutes(time.minutes * 60),
   };
   return { route, moment, exposure, time, trip };
 }
@@ -60,11 +60,8 @@ export function planJourney(ends, at, context) {
 /** Priced on the rounded figures, so that anyone can recompute the fare from what is shown. */
 export function priceJourney({ trip, time }, when, context) {
   const price = priceOf(trip, when, context);
-  const fare = cautiousFare(price, {
-    distanceKm: trip.distanceKm,
-    minutesInTraffic: time.secondsInTraffic / 60,
-  });
-  return { ...price, cautious: { durationMin: toMinutes(time.cautiousSeconds), fare } };
+  const fare = cautiousFare(price, time);
+  return { ...price, cautious: { durationMin: toMinutes(time.cautiousMinutes * 60), fare } };
 }
 
 /** A quote (`quoteSchema`) for a request (`quoteRequestSchema`). `context` is `{ map, records, language, now }`. */

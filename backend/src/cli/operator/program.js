@@ -1,6 +1,7 @@
 import { Command } from 'commander';
 import { Refusal } from '../../lib/refusal.js';
 import { addAccountCommands } from './account-commands.js';
+import { addAccuracyCommand } from './accuracy-command.js';
 import { addBackupCommand } from './backup-command.js';
 import { addDriverCommands } from './driver-commands.js';
 import { addReferenceCommands } from './reference-commands.js';
@@ -41,6 +42,7 @@ export function createOperatorProgram(context) {
   addPlayCommand(addDriverCommands(program, context), context);
   addAccountCommands(program, context);
   addRideCommands(program, context);
+  addAccuracyCommand(program, context);
   addBackupCommand(program, context);
   return program;
 }
