@@ -4,6 +4,7 @@ import path from 'node:path';
 import { test } from 'node:test';
 import { createCanvas, loadImage } from '@napi-rs/canvas';
 import { DAY_MS, SYSTEM_CANCEL_REASONS } from '@taxi-request/common';
+import { cachedMapDir } from '../../testing/cached-map.js';
 import { eventually } from '../../testing/event-log.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { newSqliteUrl } from '../../testing/test-database.js';
@@ -55,6 +56,53 @@ test('verifying needs a driver, and a complete profile', async (t) => {
     /not yet filled in: vehiclePlate/,
   );
   assert.equal((await driver.call('GET /me/driver')).verification, 'pending');
+});
+
+/** A server whose operator has a map, and `verify(columns)`, which verifies a new driver. */
+async function startWithApplicants(t) {
+  const server = await startTestServer(t);
+  server.settings.mapDir = await cachedMapDir('sample');
+  async function verify(columns) {
+    const driver = { verification: 'pending', ...columns };
+    return server.operator(
+      'drivers',
+      'verify',
+      (await server.signUp({ role: 'driver', driver })).email,
+    );
+  }
+  return { server, verify };
+}
+
+test("a verified driver's plate or licence is refused to another, however it is typed", async (t) => {
+  const { server, verify } = await startWithApplicants(t);
+  const taxi = { licenceNumber: '123', municipality: 'Alicante', vehiclePlate: '4821 LMT' };
+  const holder = await server.signUp({ role: 'driver', driver: taxi });
+  const otherCar = { ...taxi, vehiclePlate: '0007 BCD' };
+
+  await assert.rejects(
+    verify({ vehiclePlate: '4821-lmt' }),
+    new RegExp(`${holder.email} has this plate`),
+  );
+  await assert.rejects(
+    verify({ ...otherCar, licenceNumber: '0123', municipality: 'ALACANT' }),
+    /has this licence/,
+  );
+  // Each town numbers its own licences, and those refused above block nobody.
+  assert.match(await verify({ ...otherCar, municipality: 'Benidorm' }), /verified/);
+  assert.match(await server.operator('drivers', 'verify', holder.email), /verified/);
+
+  await server.operator('drivers', 'reject', holder.email);
+  assert.match(await verify(taxi), /verified/);
+});
+
+test('a licence from outside every area is verified with a warning', async (t) => {
+  const { verify } = await startWithApplicants(t);
+  assert.match(
+    await verify({ municipality: 'Madrid' }),
+    /verified.*\nWarning: "Madrid" is not a municipality of any service area/,
+  );
+  for (const municipality of ['malaga', 'Palma de Mallorca', 'Las Palmas'])
+    assert.doesNotMatch(await verify({ municipality, vehiclePlate: municipality }), /Warning/);
 });
 
 test('a photo is cut square and shown to the passenger, and the one before it is gone', async (t) => {

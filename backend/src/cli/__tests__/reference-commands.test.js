@@ -3,6 +3,8 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
 import { Command } from 'commander';
+import { keepParts } from '../../reference/follow-release.js';
+import { readShippedTables } from '../../reference/shipped.js';
 import { TABLES } from '../../reference/tables.js';
 import { cachedMapDir } from '../../testing/cached-map.js';
 import { createTempDir } from '../../testing/temp-dir.js';
@@ -25,7 +27,7 @@ async function openBackOffice(t, now = '2027-01-06T12:00Z') {
     await program.parseAsync(args, { from: 'user' });
     return printed.join('\n');
   }
-  return { run, file: path.join(createTempDir(), 'records.csv') };
+  return { db, run, file: path.join(createTempDir(), 'records.csv') };
 }
 
 const edit = (file, from, to) => writeFileSync(file, readFileSync(file, 'utf8').replace(from, to));
@@ -101,6 +103,44 @@ test('check reports unusual, ending, old and unconfirmed records', async (t) => 
   );
   assert.match(report, /Old: last known to be right in 2022.\n +tariffs arrecife-urban day/);
   assert.match(report, /Unconfirmed: their standing is assumed/);
+});
+
+test('check warns two months before a year whose holidays are not on record', async (t) => {
+  const checkOn = async (day) => (await openBackOffice(t, `${day}T12:00Z`)).run('check');
+  assert.doesNotMatch(await checkOn('2027-10-30'), /Its holidays of/);
+  assert.match(
+    await checkOn('2027-11-03'),
+    /Its holidays of 2028 are not on record.*\n +areas malaga/,
+  );
+});
+
+test("check names what a release has changed of the operator's, and one command shows and takes it", async (t) => {
+  const { db, run, file } = await openBackOffice(t);
+  writeFileSync(
+    file,
+    'zone;band;validFrom;perKm\nibiza;day;2025-01-01;1,25\nmalaga-urban;day;2026-03-01;1,10',
+  );
+  await run('tariffs', 'import', file);
+  assert.doesNotMatch(await run('check'), /other values/);
+  assert.match(await run('release', '--take'), /nothing new/);
+
+  const shipped = readShippedTables();
+  const earlierRelease = {
+    ...shipped,
+    extras: shipped.extras.filter(({ zone }) => zone !== 'ibiza'),
+  };
+  await keepParts({ db }, earlierRelease, ['zones/ibiza']);
+  assert.match(await run('check'), /this release has other values.*\n +zones\/ibiza\n/);
+  assert.match(
+    await run('release'),
+    /zones\/ibiza: .*other values.\n +~ tariffs ibiza day 2025-01-01\n +perKm: 1.25 → 1.21/,
+  );
+
+  assert.match(await run('release', '--take'), /1.25 → 1.21\nTaken: zones\/ibiza.$/);
+  assert.match(await run('tariffs', 'list'), /malaga-urban +day .* 1\.10 /);
+  await run('release', 'zones/malaga-urban', '--take');
+  assert.match(await run('tariffs', 'list'), /malaga-urban +day .* 1\.05 /);
+  await assert.rejects(run('release', 'ibiza', '--keep'), /ibiza is not among those that differ/);
 });
 
 test('check fails when a zone has no tariff', async (t) => {

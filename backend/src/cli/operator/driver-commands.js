@@ -2,13 +2,17 @@ import { readFile, stat } from 'node:fs/promises';
 import { driverDetailsSchema } from '@taxi-request/common';
 import { Argument, Option } from 'commander';
 import { withUserLocked } from '../../db/user-row.js';
-import { OFFLINE, taxiDetails, updateDriver } from '../../drivers/driver-store.js';
+import { OFFLINE, getDriver, taxiDetails, updateDriver } from '../../drivers/driver-store.js';
 import { replacePhoto, toPortrait } from '../../drivers/photos.js';
 import { Refusal } from '../../lib/refusal.js';
 import { formatTable } from '../../lib/format-table.js';
+import { printable } from '../../lib/printable.js';
+import { leaveNotice } from '../../realtime/notices.js';
+import { openReference } from '../../reference/index.js';
 import { userPath } from '../user-path.js';
 import { findAccount } from './find-account.js';
-import { leaveNotice } from '../../realtime/notices.js';
+import { openTowns } from './open-towns.js';
+import { assertOwnTaxi, doubtAboutTown } from './verify-driver.js';
 
 const MAX_PHOTO_MEGABYTES = 20;
 
@@ -51,10 +55,23 @@ export async function changeDriver(db, email, columnsFor) {
   return withUserLocked(db, id, async (trx, user) => {
     const columns = await columnsFor(trx, user);
     const driver = await updateDriver(trx, id, columns);
-    if (columns.verification === 'verified') assertComplete(driver);
     await leaveNotice(trx, 'driver_changed', id);
     return { ...user, ...driver };
   });
+}
+
+async function verifyDriver(context, email) {
+  const towns = await openTowns(context.settings);
+  const records = await (await openReference(context)).current();
+  const driver = await changeDriver(context.db, email, async (trx, user) => {
+    const entered = await getDriver(trx, user.id);
+    assertComplete(entered);
+    await assertOwnTaxi(trx, entered, towns);
+    return { verification: 'verified' };
+  });
+  context.print(formatDrivers([driver]));
+  const doubt = doubtAboutTown(driver, records, towns);
+  if (doubt) context.print(printable(doubt));
 }
 
 /** Adds `drivers …`, and returns that command. */
@@ -80,7 +97,7 @@ export function addDriverCommands(program, context) {
   drivers
     .command('verify <email>')
     .description('confirm the licence and plate that the driver entered')
-    .action((email) => change(email, () => ({ verification: 'verified' })));
+    .action((email) => verifyDriver(context, email));
 
   drivers
     .command('reject <email>')
