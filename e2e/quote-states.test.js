@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { MINUTE_MS } from '@taxi-request/common';
 import { MALAGA_AIRPORT } from '../backend/src/testing/trips.js';
 import { startApp } from './support/app.js';
-import { button, see, seeNo, tap } from './support/page.js';
+import { button, field, see, seeNo, tap } from './support/page.js';
 import { holdBack, nextQuote, openPassenger, openQuote, shownFare } from './support/passenger.js';
 
 const SWAP = 'Swap pickup and destination';
@@ -27,7 +27,7 @@ async function withFavourites(t, places) {
 
 test('each refusal is put in plain words, with Send disabled', async (t) => {
   const refusals = [
-    ['Sea', { lat: 36.3, lng: -4.2 }, 'has to be on land, in Spain'],
+    ['Sea', { lat: 36.3, lng: -4.2 }, 'This pin is in the sea, or abroad. The destination'],
     ['Terminal', MALAGA_AIRPORT, 'less than 200 m apart'],
     ['Island', { lat: 39.571, lng: 2.65 }, 'No road joins these two places'],
     ['Wilderness', { lat: 38.6, lng: -5.5 }, 'no road near one of these places'],
@@ -42,16 +42,35 @@ test('each refusal is put in plain words, with Send disabled', async (t) => {
   }
 });
 
+test('a pickup in the sea is told so', async (t) => {
+  const { page } = await openQuote(t, await startApp(t), { position: { lat: 36.6, lng: -4.3 } });
+  await see(page, 'This pin is in the sea, or abroad. The pickup');
+});
+
+test('a note being typed survives a new quote that fails', async (t) => {
+  const { page } = await openQuote(t, await startApp(t));
+  const asked = page.waitForRequest('**/quotes');
+  const release = await holdBack(page, '**/quotes', (route) => route.abort());
+  await tap(page, 'More passengers');
+  await asked;
+  await tap(page, 'Note to the driver');
+  await field(page, 'Note to the driver').fill('Exit');
+
+  release();
+  await see(page, 'We couldn’t get a price');
+  assert.equal(await field(page, 'Note to the driver').inputValue(), 'Exit');
+});
+
 test('a toll road, a change of tariff and the interurban price are pointed out', async (t) => {
   const server = await startApp(t, { now: '2027-01-14T21:45:00+01:00' });
   const { page, quote } = await openQuote(t, server, { to: 'Sample Hotel Marbella' });
   const { fareLow, fareHigh } = quote.nextTariff;
 
   await see(page, 'This route uses a toll road');
-  await see(page, /^Via .*AP-7/);
   await see(page, `From 22:00: Night tariff, €${fareLow.toFixed(2)} – €${fareHigh.toFixed(2)}`);
   await tap(page, 'How this is calculated');
   await see(page, 'interurban tariff applies');
+  await see(page, /^Via .*AP-7/);
 });
 
 test('a fixed fare replaces the range', async (t) => {

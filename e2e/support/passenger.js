@@ -53,10 +53,10 @@ export async function shownFare(page, testId = 'fare') {
   return { low: amounts[0], high: amounts.at(-1) };
 }
 
-/** Holds the next request to `url` back, and resolves to a function that lets it go on. */
-export async function holdBack(page, url) {
+/** Holds the next request to `url` back, and resolves to a function that lets it `proceed`. */
+export async function holdBack(page, url, proceed = (route) => route.continue()) {
   let release;
   const released = new Promise((resolve) => (release = resolve));
-  await page.route(url, (route) => released.then(() => route.continue()), { times: 1 });
+  await page.route(url, (route) => released.then(() => proceed(route)), { times: 1 });
   return release;
 }

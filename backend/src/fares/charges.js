@@ -1,7 +1,7 @@
+import { ORDINARY_TAXI_SEATS } from '@taxi-request/common';
 import { isAt, isNear } from './landmarks.js';
 import { findInForce, hasBegun } from './timetable.js';
 
-const SMALLEST_GROUP = 5;
 const SMALLEST_LARGE_GROUP = 7;
 
 // Any called taxi may come with its meter running. A zone's own record says how far it may run.
@@ -33,7 +33,7 @@ function supplementsOfTariff(tariff, { pickup, destination, passengers }) {
   if (pickup.isAirport || destination.isAirport) {
     supplements.push({ code: 'airport', amount: tariff.airportSupplement });
   }
-  if (passengers >= SMALLEST_GROUP) {
+  if (passengers > ORDINARY_TAXI_SEATS) {
     const amount = passengers >= SMALLEST_LARGE_GROUP ? tariff.group7to8 : tariff.group5to6;
     supplements.push({ code: 'group', amount });
   }
@@ -41,7 +41,7 @@ function supplementsOfTariff(tariff, { pickup, destination, passengers }) {
 }
 
 function couldApply(extra, trip, moment) {
-  if (extra.code === 'group' && trip.passengers < SMALLEST_GROUP) return false;
+  if (extra.code === 'group' && trip.passengers <= ORDINARY_TAXI_SEATS) return false;
   if (extra.days.length > 0 && !findInForce([extra], moment)) return false;
   return meetsItsSite(extra, trip, isNear);
 }

@@ -38,6 +38,9 @@ export const METER_EXTRAS = [
 
 export const SUPPLEMENTS = ['airport', ...METER_EXTRAS.filter((code) => code !== 'run_to_pickup')];
 
+/** More passengers than this are a group, and need a large taxi. */
+export const ORDINARY_TAXI_SEATS = 4;
+
 export const FARE_NOTICES = ['stand_in_tariff', 'tariff_past_end', 'tariff_changes_soon'];
 
 /** Wall-clock time in the area, as `2027-01-14T22:30`, so that the app needs no time zone data. */

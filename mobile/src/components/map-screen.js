@@ -18,17 +18,18 @@ const BOTTOM_FADE = [tint('surface', 0), colours.surface];
 /**
  * A fixed map with a panel under it. `map` holds TripMap's props, `overlay` floats at the map's
  * top, and `footer` is pinned. The map takes what the panel leaves, and at least `mapShare` of the
- * height; with `steadyMap`, exactly that, so that it stays still while the panel's content changes.
+ * height; a `panelHeight` keeps it still while the panel's content changes.
  */
-export function MapScreen({ map, overlay, footer, mapShare = 0.4, steadyMap, children }) {
+export function MapScreen({ map, overlay, footer, mapShare = 0.4, panelHeight, children }) {
   const insets = useSafeAreaInsets();
   const clearance = { paddingBottom: useBottomClearance() };
   const [overlayHeight, setOverlayHeight] = useState(0);
   const minHeight = `${100 * (isLargeText ? LARGE_TEXT_MAP_SHARE : mapShare)}%`;
+  const height = panelHeight && (isLargeText ? '100%' : panelHeight + insets.bottom);
 
   return (
     <View style={layout.fill}>
-      <View style={[!steadyMap && layout.fill, { minHeight }]}>
+      <View style={[layout.fill, { minHeight }]}>
         <TripMap {...map} covered={{ top: overlayHeight, bottom: radius.lg }} />
         <LinearGradient
           colors={TOP_FADE}
@@ -41,7 +42,7 @@ export function MapScreen({ map, overlay, footer, mapShare = 0.4, steadyMap, chi
           {overlay}
         </View>
       </View>
-      <View style={[styles.panel, steadyMap && layout.fill]}>
+      <View style={[styles.panel, { height }]}>
         <ScrollView
           tabIndex={0}
           keyboardShouldPersistTaps="handled"

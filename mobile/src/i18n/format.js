@@ -38,6 +38,7 @@ function createFormats(language) {
     /** The API's wall-clock `2027-01-14T22:30`, which belongs to no zone. */
     localTime: (wallClock) => wallClock.split('T')[1],
     weekday: dated('ddd'),
+    shortMonth: dated('MMM'),
     month: dated(t('common.datePatterns.month')),
     day: dated(t('common.datePatterns.day')),
     date: dated(t('common.datePatterns.date')),

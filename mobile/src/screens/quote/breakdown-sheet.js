@@ -9,14 +9,14 @@ import { layout } from '@/design/layout';
 import { useFormat } from '@/i18n/format';
 import { FareHeadline } from './fare-headline';
 import { FareReceipt } from './fare-receipt';
-import { tariffReasons } from './tariff-text';
+import { extraAmount, possibleCharges, runToPickup, tariffReasons } from './tariff-text';
 
-export function BreakdownSheet({ quote, onClose }) {
+export function BreakdownSheet({ query: { data: quote }, isOutdated, onClose }) {
   const { t } = useTranslation();
   const isMetered = quote.breakdown.fixedFare === null;
   return (
     <Sheet title={t('quote.breakdown.title')} onClose={onClose}>
-      <FareHeadline quote={quote} />
+      <FareHeadline quote={quote} faded={isOutdated} />
       {isMetered && <FareReceipt quote={quote} />}
       <Section title={t('quote.why.title')}>
         <Text tone="soft">{tariffReasons(t, quote).join(' ')}</Text>
@@ -25,6 +25,11 @@ export function BreakdownSheet({ quote, onClose }) {
       {isMetered && (
         <Section title={t('quote.extras.title')}>
           <MeterExtras quote={quote} />
+        </Section>
+      )}
+      {quote.via.length > 0 && (
+        <Section title={t('quote.breakdown.route')}>
+          <Text tone="soft">{t('quote.via', { roads: quote.via.join(', ') })}</Text>
         </Section>
       )}
       <Banner icon={ShieldCheck} tone="success" text={t('quote.breakdown.noFees')} />
@@ -67,25 +72,26 @@ function TariffFacts({ tariff }) {
   );
 }
 
-function extraAmount(t, format, { amount, upTo }) {
-  if (amount === null) return t('quote.extras.amountUnknown');
-  if (upTo === null) return format.money(amount);
-  if (amount === 0) return t('quote.extras.upTo', { amount: format.money(upTo) });
-  return format.fare({ fareLow: amount, fareHigh: upTo });
-}
-
 function MeterExtras({ quote }) {
   const { t } = useTranslation();
   const format = useFormat();
+  const cap = runToPickup(quote)?.upTo;
+  const amountOf = (extra) =>
+    extra.amount === null ? t('quote.extras.amountUnknown') : extraAmount(t, format, extra);
   return (
     <>
-      {quote.breakdown.meterMayAdd.map((extra) => (
+      {possibleCharges(quote).map((extra) => (
         <DetailRow
           key={extra.code}
-          label={t(`quote.extras.names.${extra.code}`)}
-          value={extraAmount(t, format, extra)}
+          label={t(`quote.supplements.${extra.code}`)}
+          value={amountOf(extra)}
         />
       ))}
+      <DetailRow
+        label={t('quote.extras.runToPickup')}
+        note={cap && t('quote.extras.capNote')}
+        value={amountOf({ amount: cap ? 0 : null, upTo: cap })}
+      />
       <DetailRow
         label={t('quote.extras.tolls')}
         value={

@@ -1,34 +1,28 @@
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { usePlaceSearch } from '@/api/places';
 import { FullScreenModal } from '@/components/full-screen-modal';
 import { Screen } from '@/components/screen';
 import { Text } from '@/components/text';
 import { colours, radius, space } from '@/design/tokens';
 import { formatsFor } from '@/i18n/format';
 import { placeName, placeWhereabouts } from '@/i18n/place-text';
-import { tariffSummary } from './tariff-text';
+import { OutdatedBanner } from './outdated-banner';
+import { isBorrowed, tariffSummary } from './tariff-text';
 
 const SPANISH = 'es';
 
-/** The place was named in the passenger's language, and "Flughafen" is no help to a driver. */
-function useSpanishPlace(place) {
-  const { data } = usePlaceSearch(place.label, place, {
-    language: SPANISH,
-    enabled: Boolean(place.label && place.placeId),
-  });
-  return data?.find(({ placeId }) => placeId === place.placeId) ?? place;
-}
-
 /** Large dark type on white, in Spanish, to be read at arm's length in sunlight. */
-export function DriverCard({ quote, onClose }) {
+export function DriverCard({ query, isOutdated, onClose }) {
   const { t, i18n } = useTranslation();
   const es = i18n.getFixedT(SPANISH);
-  const destination = useSpanishPlace(quote.destination);
-  const name = placeName(es, destination);
-  const { meterNumber } = quote.tariff;
-  const isFixed = quote.breakdown.fixedFare !== null;
+  const { data: quote, refetch } = query;
+  const destination = quote.destinationInSpanish ?? quote.destination;
   const title = t('quote.driverCard.title');
+
+  useEffect(() => {
+    if (isOutdated) refetch({ cancelRefetch: false });
+  }, [isOutdated, refetch]);
 
   return (
     <FullScreenModal label={title} onClose={onClose}>
@@ -40,28 +34,45 @@ export function DriverCard({ quote, onClose }) {
           tabIndex={0}
           style={styles.card}
         >
-          <Part caption={es('quote.driverCard.takeMeTo')} variant="poster" value={name}>
+          <Part
+            caption={es('quote.driverCard.takeMeTo')}
+            variant="poster"
+            value={placeName(es, destination)}
+          >
             {placeWhereabouts(destination)}
           </Part>
-          <View style={styles.rule} />
-          <Part
-            caption={es('quote.driverCard.tariff')}
-            variant="display"
-            value={tariffSummary(es, quote)}
-          >
-            {meterNumber && es('quote.driverCard.meterShows', { meterNumber })}
-          </Part>
-          <View style={styles.rule} />
-          <Part
-            caption={isFixed ? es('quote.fixedFare') : es('quote.approximateFare')}
-            variant="display"
-            value={formatsFor(SPANISH).fare(quote)}
-          >
-            {!isFixed && es('quote.meterNote')}
-          </Part>
+          {!isOutdated && <Price quote={quote} es={es} />}
         </View>
+        {isOutdated && <OutdatedBanner query={query} />}
       </Screen>
     </FullScreenModal>
+  );
+}
+
+function Price({ quote, es }) {
+  const { meterNumber } = quote.tariff;
+  const isFixed = quote.breakdown.fixedFare !== null;
+  return (
+    <>
+      <View style={styles.rule} />
+      <Part
+        caption={isFixed ? es('quote.fixedFare') : es('quote.approximateFare')}
+        variant="display"
+        value={formatsFor(SPANISH).fare(quote)}
+      >
+        {!isFixed && es('quote.meterNote')}
+      </Part>
+      <View style={styles.rule} />
+      <Part
+        caption={
+          isBorrowed(quote) ? es('quote.driverCard.borrowed') : es('quote.driverCard.tariff')
+        }
+        variant="title"
+        value={tariffSummary(es, quote)}
+      >
+        {meterNumber && es('quote.driverCard.meterShows', { meterNumber })}
+      </Part>
+    </>
   );
 }
 

@@ -1,14 +1,15 @@
-import ArrowRightLeft from 'lucide-react-native/icons/arrow-right-left';
+import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useNamedPlace } from '@/api/places';
+import { BackButton } from '@/components/back-button';
 import { IconButton } from '@/components/button';
 import { Card } from '@/components/card';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { EndMark } from '@/components/trip-ends';
 import { layout } from '@/design/layout';
-import { radius, size, space } from '@/design/tokens';
+import { colours, radius } from '@/design/tokens';
 import { placeName } from '@/i18n/place-text';
 import { swapEnds } from '@/state/trip-draft';
 import { searchFor } from '@/navigation/search-for';
@@ -18,16 +19,20 @@ export function EndsBar({ ends, disabled }) {
   const { t } = useTranslation();
   return (
     <Card floating style={styles.bar}>
-      <End end="pickup" place={ends.pickup} disabled={disabled} />
+      <BackButton plain />
+      <View style={layout.fill}>
+        <End end="pickup" place={ends.pickup} disabled={disabled} />
+        <View style={styles.rule} />
+        <End end="destination" place={ends.destination} disabled={disabled} />
+      </View>
       <IconButton
         plain
-        icon={ArrowRightLeft}
+        icon={ArrowUpDown}
         tone="soft"
         label={t('quote.swap')}
         disabled={disabled}
         onPress={swapEnds}
       />
-      <End end="destination" place={ends.destination} disabled={disabled} />
     </Card>
   );
 }
@@ -40,7 +45,7 @@ function End({ end, place, disabled }) {
       aria-label={`${t(`common.ends.${end}`)}: ${name}`}
       disabled={disabled}
       onPress={() => searchFor(end)}
-      style={[layout.fill, layout.tightRow]}
+      style={layout.tightRow}
     >
       <EndMark end={end} />
       <Text variant="compact" numberOfLines={2} style={layout.fill}>
@@ -53,13 +58,11 @@ function End({ end, place, disabled }) {
 const styles = StyleSheet.create({
   bar: {
     flex: 1,
-    minHeight: size.button,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 0,
-    paddingVertical: 0,
-    paddingLeft: space.sm,
-    paddingRight: space.xs,
+    padding: 0,
     borderRadius: radius.md,
   },
+  rule: { height: 1, backgroundColor: colours.hairline },
 });

@@ -24,7 +24,7 @@ export function FareHeadline({ quote, faded, trailing, testID }) {
       </Text>
       <View style={layout.tightRow}>
         <Icon icon={TARIFF_ICONS[quote.tariff.name] ?? CalendarDays} tone={tone} size="sm" />
-        <Text variant="strong" tone={tone} style={layout.shrink}>
+        <Text variant="label" tone={tone} style={layout.shrink}>
           {tariffSummary(t, quote)}
         </Text>
         {trailing}

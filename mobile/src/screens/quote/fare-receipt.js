@@ -2,12 +2,14 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Divider } from 'react-native-paper';
 import { DetailRow } from '@/components/detail-row';
-import { Text } from '@/components/text';
 import { colours, radius, space } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
 
+const RANGE_STEP = 0.5;
+
 /** The formula's terms, as the lines of a bill. */
-export function FareReceipt({ quote: { breakdown, tariff, distanceKm } }) {
+export function FareReceipt({ quote }) {
+  const { breakdown, tariff, distanceKm } = quote;
   const { t } = useTranslation();
   const { money, rate, decimal } = useFormat();
   const slowNote =
@@ -35,21 +37,46 @@ export function FareReceipt({ quote: { breakdown, tariff, distanceKm } }) {
         value={money(breakdown.slowTraffic)}
       />
       {breakdown.supplements.map(({ code, amount }) => (
-        <DetailRow key={code} label={t(`quote.supplements.${code}`)} value={money(amount)} />
+        <DetailRow
+          key={code}
+          label={t(`quote.supplements.${code}`)}
+          note={code === 'radio_call' && t('quote.breakdown.callNote')}
+          value={money(amount)}
+        />
       ))}
       <Divider />
       <DetailRow emphasised label={t('quote.breakdown.base')} value={money(breakdown.base)} />
-      {breakdown.minimumApplied && (
-        <DetailRow
-          label={t(`quote.breakdown.minimums.${breakdown.minimumApplied}`)}
-          note={t('quote.breakdown.minimumNote')}
-          value={money(tariff.minimumFare)}
-        />
-      )}
-      <Text variant="caption" tone="muted">
-        {t('quote.breakdown.rangeNote')}
-      </Text>
+      <RangeEnds quote={quote} />
     </View>
+  );
+}
+
+/** How the total becomes what the screen shows. */
+function RangeEnds({ quote: { breakdown, tariff, fareLow, fareHigh } }) {
+  const { t } = useTranslation();
+  const { money } = useFormat();
+  const { minimumApplied } = breakdown;
+  const minimum = { amount: money(tariff.minimumFare) };
+  const lowSum = minimumApplied
+    ? t(`quote.breakdown.minimums.${minimumApplied}`, minimum)
+    : t('quote.breakdown.lowSum');
+  const lowNote =
+    minimumApplied && fareLow === tariff.minimumFare
+      ? lowSum
+      : t('quote.breakdown.rounded', { sum: lowSum });
+  if (fareLow === fareHigh) {
+    return <DetailRow label={t('quote.approximateFare')} note={lowNote} value={money(fareLow)} />;
+  }
+
+  const isHighLifted = fareHigh - tariff.minimumFare < RANGE_STEP;
+  const highNote = isHighLifted
+    ? t('quote.breakdown.minimumRoundedUp')
+    : t('quote.breakdown.rounded', { sum: t('quote.breakdown.highSum') });
+  return (
+    <>
+      <DetailRow label={t('quote.breakdown.low')} note={lowNote} value={money(fareLow)} />
+      <DetailRow label={t('quote.breakdown.high')} note={highNote} value={money(fareHigh)} />
+    </>
   );
 }
 

@@ -1,8 +1,6 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
-import TimerReset from 'lucide-react-native/icons/timer-reset';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Banner } from '@/components/banner';
 import { Icon } from '@/components/icon';
 import { MetricRow, MetricTile } from '@/components/metric-tile';
 import { StatusPill } from '@/components/status-pill';
@@ -10,27 +8,20 @@ import { Heading, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { layout } from '@/design/layout';
 import { colours, radius, space } from '@/design/tokens';
-import { errorText } from '@/i18n/error-text';
 import { useFormat } from '@/i18n/format';
 import { FareHeadline } from './fare-headline';
+import { FareRemarks } from './fare-remarks';
+import { tariffSummary } from './tariff-text';
 
-/** What the passenger must see at a glance. */
-export function FareSummary({ query, isExpired, onExplain }) {
+/** How much and how long. The fare opens its breakdown. */
+export function FareSummary({ quote, isOutdated, onExplain }) {
   const { t } = useTranslation();
   const format = useFormat();
-  const { data: quote, error, isFetching, refetch } = query;
   const isFixed = quote.breakdown.fixedFare !== null;
+  const hasArrival = quote.nearby?.taxis > 0 && !isOutdated;
 
   return (
     <>
-      {isExpired && (
-        <Banner
-          role="alert"
-          icon={TimerReset}
-          text={error ? errorText(t, error) : t('quote.expired')}
-          action={{ label: t('quote.updatePrice'), busy: isFetching, onPress: refetch }}
-        />
-      )}
       <View>
         <View style={[layout.wrap, styles.captionRow]}>
           <Heading level={1} variant="label" tone="muted">
@@ -40,31 +31,39 @@ export function FareSummary({ query, isExpired, onExplain }) {
             <StatusPill tone="warning" label={t('quote.notices.sample_map')} style={styles.pill} />
           )}
         </View>
-        <Touchable accessibilityHint={t('quote.breakdown.title')} onPress={onExplain}>
-          <FareHeadline
-            quote={quote}
-            faded={isExpired || isFetching}
-            trailing={<Icon icon={ChevronRight} tone="muted" size="sm" />}
-            testID="fare"
-          />
-        </Touchable>
+        <View style={styles.fare}>
+          <Touchable
+            aria-label={`${format.fare(quote)}, ${tariffSummary(t, quote)}. ${t('quote.breakdown.title')}`}
+            onPress={onExplain}
+          >
+            <FareHeadline
+              quote={quote}
+              faded={isOutdated}
+              trailing={<Icon icon={ChevronRight} tone="muted" size="sm" />}
+              testID="fare"
+            />
+          </Touchable>
+          <FareRemarks quote={quote} />
+        </View>
       </View>
       <MetricRow>
-        <MetricTile
-          testID="distance"
-          value={format.distance(quote.distanceKm)}
-          caption={t('quote.distance')}
-        />
         <MetricTile
           testID="duration"
           value={format.duration(quote.durationMin)}
           caption={t('quote.duration')}
         />
         <MetricTile
-          testID="arrival"
-          value={format.localTime(quote.arrivalAtLocal)}
-          caption={t('quote.arrival')}
+          testID="distance"
+          value={format.distance(quote.distanceKm)}
+          caption={t('quote.distance')}
         />
+        {hasArrival && (
+          <MetricTile
+            testID="arrival"
+            value={format.localTime(quote.arrivalAtLocal)}
+            caption={t('quote.arrival')}
+          />
+        )}
       </MetricRow>
     </>
   );
@@ -80,6 +79,7 @@ export function FareSummarySkeleton() {
       </Text>
       <View style={[styles.bone, { width: '70%', height: 32 }]} />
       <View style={[styles.bone, { width: '55%', height: 16 }]} />
+      <View style={[styles.bone, { width: '75%', height: 16 }]} />
       <View style={[layout.tightRow, styles.tiles]}>
         {['distance', 'duration', 'arrival'].map((tile) => (
           <View key={tile} style={[layout.fill, styles.bone, { height: 58 }]} />
@@ -92,6 +92,7 @@ export function FareSummarySkeleton() {
 const styles = StyleSheet.create({
   captionRow: { justifyContent: 'space-between' },
   pill: { paddingVertical: 0, paddingHorizontal: space.xs },
+  fare: { gap: 6 },
   skeleton: { gap: 6 },
   tiles: { marginTop: space.xs },
   bone: { borderRadius: radius.sm, backgroundColor: colours.wash },

@@ -9,15 +9,18 @@ import { colours, radius, space } from '@/design/tokens';
 import { isLargeText } from '@/design/typography';
 import { useFormat } from '@/i18n/format';
 import { FareHeadline } from './fare-headline';
-import { DayChoice, HourChoice } from './time-choice';
+import { DayChoice, TimeChoice } from './time-choice';
 
 /** Previews the same trip at another wall-clock time in its area. Nothing here can be sent. */
-export function OtherTimeSheet({ quote, draft: { pickup, destination, passengers }, onClose }) {
+export function OtherTimeSheet({ query: { data: quote }, isOutdated, draft, onClose }) {
+  const { pickup, destination, passengers } = draft;
   const { t } = useTranslation();
   const format = useFormat();
   const [today, timeNow] = quote.pickupAtLocal.split('T');
   const [day, setDay] = useState(today);
-  const [time, setTime] = useState(`${timeNow.slice(0, 2)}:00`);
+  const [time, setTime] = useState(
+    `${timeNow.slice(0, 3)}${timeNow.slice(3) < '30' ? '00' : '30'}`,
+  );
   const preview = useQuote({ pickup, destination, passengers, at: `${day}T${time}:00` });
 
   const result = (
@@ -40,9 +43,10 @@ export function OtherTimeSheet({ quote, draft: { pickup, destination, passengers
   return (
     <Sheet title={t('quote.otherTime.title')} onClose={onClose} footer={result}>
       <DayChoice today={today} value={day} onChange={setDay} />
-      <HourChoice value={time} onChange={setTime} />
+      <TimeChoice value={time} onChange={setTime} />
       <Text variant="caption" tone="muted">
-        {t('quote.otherTime.note', { fare: format.fare(quote) })}
+        {!isOutdated && `${t('quote.otherTime.now', { fare: format.fare(quote) })} `}
+        {t('quote.otherTime.note')}
       </Text>
     </Sheet>
   );
@@ -51,10 +55,10 @@ export function OtherTimeSheet({ quote, draft: { pickup, destination, passengers
 const styles = StyleSheet.create({
   result: {
     // Room for a tariff's name on two lines, so that the hours do not move under the finger.
-    minHeight: 124,
+    minHeight: 112,
     justifyContent: 'center',
     paddingHorizontal: space.md,
-    paddingVertical: space.sm,
+    paddingVertical: space.xs,
     borderRadius: radius.md,
     backgroundColor: colours.surface,
   },

@@ -6,6 +6,7 @@ import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useConfig } from '@/api/config';
+import { useNamedPlace } from '@/api/places';
 import { Button } from '@/components/button';
 import { CardHeader } from '@/components/card';
 import { Text } from '@/components/text';
@@ -22,10 +23,17 @@ const REFUSALS = {
   no_map_data: { icon: RouteOff, ends: ['pickup', 'destination'] },
 };
 
-export function QuoteProblem({ error, onRetry }) {
+function explain(t, error, isPickupAdrift) {
+  if (error.code === 'outside_spain') return t('quote.adrift.destination');
+  return isPickupAdrift ? t('quote.adrift.pickup') : errorText(t, error);
+}
+
+export function QuoteProblem({ error, pickup, onRetry }) {
   const { t } = useTranslation();
   const areas = useConfig().data?.areas;
   const refusal = REFUSALS[error.code];
+  const isPickupAdrift =
+    useNamedPlace(pickup).town === null && error.code === 'outside_service_area';
   const header = refusal
     ? { icon: refusal.icon, tone: 'warning', title: t(`quote.refusals.${error.code}`) }
     : {
@@ -38,7 +46,7 @@ export function QuoteProblem({ error, onRetry }) {
     <View role="alert" style={layout.stack}>
       <View style={layout.tightStack}>
         <CardHeader {...header} />
-        <Text tone="soft">{errorText(t, error)}</Text>
+        <Text tone="soft">{explain(t, error, isPickupAdrift)}</Text>
       </View>
       <View style={layout.tightStack}>
         {refusal?.ends.map((end) => (

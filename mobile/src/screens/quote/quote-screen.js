@@ -1,24 +1,20 @@
 import { Redirect } from 'expo-router';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useQuote } from '@/api/quotes';
-import { BackButton } from '@/components/back-button';
-import { hasInteractiveMap } from '@/components/map/map-support';
 import { MapScreen } from '@/components/map-screen';
-import { Text } from '@/components/text';
-import { layout } from '@/design/layout';
 import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
 import { BreakdownSheet } from './breakdown-sheet';
 import { DriverCard } from './driver-card';
 import { EndsBar } from './ends-bar';
 import { FareChangedDialog } from './fare-changed-dialog';
+import { Caveats, SmallPrint } from './fare-remarks';
 import { FareSummary, FareSummarySkeleton } from './fare-summary';
 import { NoteSheet } from './note-sheet';
 import { OtherTimeSheet } from './other-time-sheet';
 import { QuoteActions } from './quote-actions';
-import { QuoteNotices } from './quote-notices';
 import { QuoteProblem } from './quote-problem';
 import { SendBar } from './send-bar';
+import { TaxiOutlook } from './taxi-outlook';
 import { useIsExpired } from './use-is-expired';
 import { useSendRequest } from './use-send-request';
 
@@ -29,6 +25,9 @@ const PANELS = {
   note: NoteSheet,
 };
 
+// Holds a usual quote whole, with a line to spare.
+const PANEL_HEIGHT = 440;
+
 const movePin = (end, point) => draftTrip({ [end]: point });
 
 export function QuoteScreen() {
@@ -37,50 +36,48 @@ export function QuoteScreen() {
 }
 
 function TripQuote({ draft }) {
-  const { t } = useTranslation();
   const { pickup, destination, passengers } = draft;
   const query = useQuote({ pickup, destination, passengers });
   const quote = query.data;
   const isExpired = useIsExpired(query);
-  const sending = useSendRequest({ query, isExpired, draft });
+  const isOutdated = isExpired || query.isPlaceholderData;
+  const sending = useSendRequest({ query, isOutdated, draft });
+  const { isSending } = sending;
   const ends = { pickup: quote?.pickup ?? pickup, destination: quote?.destination ?? destination };
-  const [panel, setPanel] = useState(null);
-  const Panel = PANELS[panel];
   const hasFailed = !quote && query.isError && !query.isFetching;
 
-  const overlay = (
-    <>
-      <BackButton tall />
-      <EndsBar ends={ends} disabled={sending.isSending} />
-    </>
-  );
+  const [panel, setPanel] = useState(null);
+  // Only the note outlives the quote, since something may be half typed in it.
+  if (!quote && panel && panel !== 'note') setPanel(null);
+  const Panel = PANELS[panel];
 
   return (
     <MapScreen
-      steadyMap
-      mapShare={0.45}
-      map={{ ...ends, route: quote, onMovePin: sending.isSending ? undefined : movePin }}
-      overlay={overlay}
-      footer={<SendBar passengers={passengers} canSend={Boolean(quote)} sending={sending} />}
+      mapShare={0.42}
+      panelHeight={PANEL_HEIGHT}
+      map={{ ...ends, route: quote, onMovePin: isSending ? undefined : movePin }}
+      overlay={<EndsBar ends={ends} disabled={isSending} />}
+      footer={
+        <SendBar passengers={passengers} query={query} isExpired={isExpired} sending={sending} />
+      }
     >
-      {hasFailed && <QuoteProblem error={query.error} onRetry={query.refetch} />}
+      {hasFailed && <QuoteProblem error={query.error} pickup={pickup} onRetry={query.refetch} />}
       {!hasFailed && !quote && <FareSummarySkeleton />}
       {quote && (
         <>
           <FareSummary
-            query={query}
-            isExpired={isExpired}
+            quote={quote}
+            isOutdated={isOutdated}
             onExplain={() => setPanel('breakdown')}
           />
-          <QuoteNotices quote={quote} />
-          <QuoteActions note={draft.note} disabled={sending.isSending} onOpen={setPanel} />
-          {Panel && <Panel quote={quote} draft={draft} onClose={() => setPanel(null)} />}
-          {hasInteractiveMap() && (
-            <Text variant="caption" tone="muted" style={layout.centredText}>
-              {t('quote.dragHint')}
-            </Text>
-          )}
+          <TaxiOutlook query={query} isExpired={isExpired} disabled={isSending} />
+          <Caveats quote={quote} />
+          <SmallPrint quote={quote} />
+          <QuoteActions note={draft.note} disabled={isSending} onOpen={setPanel} />
         </>
+      )}
+      {Panel && (
+        <Panel query={query} isOutdated={isOutdated} draft={draft} onClose={() => setPanel(null)} />
       )}
       {sending.fareChange && <FareChangedDialog sending={sending} />}
     </MapScreen>

@@ -1,39 +1,37 @@
-import { api } from '@/api/client';
+import { loadActiveRide, postRideChange } from '@/api/rides';
+import { selectActiveRide, useRides } from '@/state/rides';
 
 const NEEDS_NEW_QUOTE = ['quote_expired', 'quote_outdated'];
 
 const isSameFare = (a, b) => a.fareLow === b.fareLow && a.fareHigh === b.fareHigh;
-const findActiveRide = async () => (await api.get('/rides/active')).ride;
+const activeRide = () => selectActiveRide(useRides.getState());
 
 /**
- * Sends a request at the fare that the passenger is looking at, or not at all. Gives `{ ride }`, or
- * `{ fareChange: { before, after } }` when a new quote has another fare.
- * `attempted` holds the ids of the quotes sent so far, and is added to.
+ * Sends a request at the fare of the quote that the passenger `agreed` to, or not at all. `current`
+ * is the quote that still holds, if one does. Gives `{ ride }`, or `{ fareChange: { before, after } }`,
+ * or neither when a ride is open already. `attempts` maps each quote sent so far to its draft.
  */
-export async function sendRequest({ shown, isStale, requote, details, attempted }) {
+export async function sendRequest({ agreed, current, requote, draft, attempts }) {
   // An earlier attempt may have arrived, and only its answer been lost.
-  if (attempted.size > 0) {
-    const ride = await findActiveRide();
-    if (attempted.has(ride?.quoteId)) return { ride };
+  if (attempts.size > 0) {
+    await loadActiveRide();
+    if (activeRide()) return {};
   }
 
-  const send = async (quote) => {
-    attempted.add(quote.id);
-    try {
-      return { ride: await api.post('/rides', { quoteId: quote.id, ...details }) };
-    } catch (error) {
-      if (error.code === 'active_ride') error.activeRide = await findActiveRide();
-      throw error;
-    }
-  };
+  async function sendIfAgreed(quote) {
+    if (!isSameFare(agreed, quote)) return { fareChange: { before: agreed, after: quote } };
+    attempts.set(quote.id, draft);
+    const { passengers, note } = draft;
+    await postRideChange('/rides', { quoteId: quote.id, passengers, note: note || null });
+    return { ride: activeRide() };
+  }
 
-  if (!isStale) {
+  if (current) {
     try {
-      return await send(shown);
+      return await sendIfAgreed(current);
     } catch (error) {
       if (!NEEDS_NEW_QUOTE.includes(error.code)) throw error;
     }
   }
-  const fresh = await requote();
-  return isSameFare(shown, fresh) ? send(fresh) : { fareChange: { before: shown, after: fresh } };
+  return sendIfAgreed(await requote());
 }

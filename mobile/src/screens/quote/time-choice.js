@@ -6,6 +6,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@/components/button';
+import { ChoiceGroup } from '@/components/choice-group';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { layout } from '@/design/layout';
@@ -15,7 +16,8 @@ import { useFormat } from '@/i18n/format';
 
 const DAYS_PER_WEEK = 7;
 const LAST_WEEK = Math.floor(DURATIONS.previewAheadMs / DAY_MS / DAYS_PER_WEEK) - 1;
-const HOURS = Array.from({ length: 24 }, (_, hour) => `${String(hour).padStart(2, '0')}:00`);
+const HOURS = Array.from({ length: 24 }, (_, hour) => String(hour).padStart(2, '0'));
+const MINUTES = ['00', '30'];
 
 /** Seven days at a time, from `today` on. Days are `2027-01-14`. */
 export function DayChoice({ today, value, onChange }) {
@@ -32,7 +34,7 @@ export function DayChoice({ today, value, onChange }) {
     <View>
       <View style={styles.cells}>
         <Text variant="strong" style={layout.fill}>
-          {format.month(days[0])}
+          {[...new Set(days.map(format.month))].join(' – ')}
         </Text>
         <IconButton
           plain
@@ -54,7 +56,7 @@ export function DayChoice({ today, value, onChange }) {
           <Cell
             key={day}
             label={format.day(day)}
-            lines={[format.weekday(day), dayjs(day).date()]}
+            lines={[format.weekday(day), dayjs(day).date(), format.shortMonth(day)]}
             chosen={day === value}
             onPress={() => onChange(day)}
             style={styles.day}
@@ -65,24 +67,41 @@ export function DayChoice({ today, value, onChange }) {
   );
 }
 
-export function HourChoice({ value, onChange }) {
+/** `value` is `23:30`. The hours show whichever half is chosen. */
+export function TimeChoice({ value, onChange }) {
   const { t } = useTranslation();
+  const [chosenHour, chosenMinutes] = value.split(':');
+  const halves = MINUTES.map((minutes) => ({
+    value: minutes,
+    label: t(`quote.otherTime.minutes.${minutes}`),
+  }));
   return (
-    <View
-      role="radiogroup"
-      aria-label={t('quote.otherTime.time')}
-      style={[styles.cells, styles.hours]}
-    >
-      {HOURS.map((time) => (
-        <Cell
-          key={time}
-          label={time}
-          lines={[time]}
-          chosen={time === value}
-          onPress={() => onChange(time)}
-          style={styles.hour}
-        />
-      ))}
+    <View style={layout.tightStack}>
+      <ChoiceGroup
+        label={t('quote.otherTime.half')}
+        options={halves}
+        value={chosenMinutes}
+        onChange={(minutes) => onChange(`${chosenHour}:${minutes}`)}
+      />
+      <View
+        role="radiogroup"
+        aria-label={t('quote.otherTime.time')}
+        style={[styles.cells, styles.hours]}
+      >
+        {HOURS.map((hour) => {
+          const time = `${hour}:${chosenMinutes}`;
+          return (
+            <Cell
+              key={hour}
+              label={time}
+              lines={[time]}
+              chosen={time === value}
+              onPress={() => onChange(time)}
+              style={styles.hour}
+            />
+          );
+        })}
+      </View>
     </View>
   );
 }
@@ -96,8 +115,8 @@ function Cell({ label, lines, chosen, style, ...props }) {
       style={[styles.cell, style, chosen && styles.chosen]}
       {...props}
     >
-      {lines.map((line) => (
-        <Text key={line} variant="compact" tone={chosen ? 'page' : 'soft'} figures>
+      {lines.map((line, index) => (
+        <Text key={index} variant="compact" tone={chosen ? 'page' : 'soft'} figures>
           {line}
         </Text>
       ))}
@@ -107,14 +126,9 @@ function Cell({ label, lines, chosen, style, ...props }) {
 
 const styles = StyleSheet.create({
   cells: { flexDirection: 'row', alignItems: 'center' },
-  hours: {
-    flexWrap: 'wrap',
-    paddingTop: space.xs,
-    borderTopWidth: 1,
-    borderColor: colours.hairline,
-  },
+  hours: { flexWrap: 'wrap' },
   cell: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.sm },
-  day: { flex: 1, gap: space.xxs, paddingVertical: space.xs },
+  day: { flex: 1, paddingVertical: space.xxs },
   hour: { width: isLargeText ? '25%' : '16.66%' },
   chosen: { backgroundColor: colours.accent },
 });

@@ -1,6 +1,7 @@
 import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { useEffect, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
+import { useActiveRide } from '@/state/rides';
 import { clearTrip } from '@/state/trip-draft';
 import { sendRequest } from './send-request';
 
@@ -9,27 +10,38 @@ export function openRide(ride) {
   router.push(`/ride/${ride.id}`);
 }
 
-/** The Send button's state: `{ send, dismiss, isSending, error, fareChange }`. */
-export function useSendRequest({ query, isExpired, draft }) {
-  const [attempted] = useState(() => new Set());
+/**
+ * The Send button's state: `{ send, dismiss, isSending, error, fareChange, otherRide }`.
+ * `otherRide` is an open ride that is not this trip.
+ */
+export function useSendRequest({ query, isOutdated, draft }) {
+  const [attempts] = useState(() => new Map());
   const wasSent = useRef(false);
+  const follow = useCallback((ride) => {
+    if (!ride || wasSent.current) return;
+    wasSent.current = true;
+    openRide(ride);
+  }, []);
 
-  const { mutate, reset, isPending, error, data } = useMutation({
-    mutationFn: () =>
+  const { mutate, reset, isPending, error, data, variables } = useMutation({
+    mutationFn: (agreed) =>
       sendRequest({
-        shown: query.data,
-        isStale: isExpired || query.isPlaceholderData,
+        agreed,
+        current: isOutdated ? null : query.data,
         requote: async () =>
           (await query.refetch({ throwOnError: true, cancelRefetch: false })).data,
-        details: { passengers: draft.passengers, note: draft.note || null },
-        attempted,
+        draft,
+        attempts,
       }),
-    onSuccess({ ride }) {
-      if (!ride) return;
-      wasSent.current = true;
-      openRide(ride);
-    },
+    onSuccess: ({ ride }) => follow(ride),
   });
+
+  // The answer may be lost, and the ride still be heard of: live, or on reconnecting.
+  const ride = useActiveRide();
+  const isThisTrip = attempts.get(ride?.quoteId) === draft && (ride.note ?? '') === draft.note;
+  useEffect(() => {
+    if (isThisTrip) follow(ride);
+  }, [follow, isThisTrip, ride]);
 
   // A failure belongs to the trip that was tried, and its Retry must not send another.
   useEffect(() => reset(), [reset, draft]);
@@ -43,10 +55,12 @@ export function useSendRequest({ query, isExpired, draft }) {
   );
 
   return {
-    send: mutate,
+    // Retry stands for the fare that was agreed to, which a reconnection may since have replaced.
+    send: () => mutate(error ? variables : query.data),
     dismiss: reset,
-    isSending: isPending || Boolean(data?.ride),
-    error,
+    isSending: isPending || isThisTrip,
+    error: ride ? null : error,
     fareChange: data?.fareChange,
+    otherRide: isThisTrip ? undefined : ride,
   };
 }
