@@ -44,14 +44,17 @@ export const HOTEL = placeSchema.parse({
   town: 'Málaga',
 });
 
+const OWN_TILES = {
+  provider: 'backend',
+  urlTemplate: '/tiles/{z}/{x}/{y}.png',
+  maxZoom: 17,
+  attribution: '© OpenStreetMap contributors',
+};
+
 export const CONFIG = configSchema.parse({
   sampleMap: false,
-  tiles: {
-    provider: 'backend',
-    urlTemplate: '/tiles/{z}/{x}/{y}.png',
-    maxZoom: 17,
-    attribution: '© OpenStreetMap contributors',
-  },
+  tiles: OWN_TILES,
+  ownTiles: OWN_TILES,
   areas: [
     { id: 'malaga', name: 'Málaga', timezone: 'Europe/Madrid', centre: { lat: 36.72, lng: -4.42 } },
     { id: 'ibiza', name: 'Ibiza', timezone: 'Europe/Madrid', centre: { lat: 38.91, lng: 1.43 } },
