@@ -36,3 +36,9 @@ export const canCancel = (status, role) => canMove(status, cancelledStatusFor(ro
 
 /** The driver's next step from a status, or undefined when there is none. */
 export const nextDriverStep = (status) => DRIVER_STEPS.find((to) => canMove(status, to, 'driver'));
+
+/** Where a ride's taxi is heading: `pickup` or `destination`. */
+export const nextStop = ({ status }) => (status === 'in_progress' ? 'destination' : 'pickup');
+
+/** The point to drive to for one end of a trip: the pickup is wherever the passenger was told to stand. */
+export const stopOf = (trip, end) => (end === 'pickup' && trip.meetingPoint) || trip[end];

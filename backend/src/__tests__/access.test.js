@@ -1,13 +1,22 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { DURATIONS, isActive } from '@taxi-request/common';
 import { socketEvents } from '../realtime/accept-sockets.js';
 import { dumpDatabase } from '../testing/dump-database.js';
 import { PASSWORD } from '../testing/people.js';
 import { startTestServer } from '../testing/test-server.js';
-import { MADRID, MALAGA_CENTRE, TO_AIRPORT, acceptedRide } from '../testing/trips.js';
+import {
+  MADRID,
+  MALAGA_CENTRE,
+  TO_AIRPORT,
+  acceptedRide,
+  driveThrough,
+  requestRide,
+} from '../testing/trips.js';
 
 const PUBLIC_ROUTES = [
   'GET /health',
+  'GET /support',
   'POST /auth/sign-in',
   'GET /tiles/:z/:x/:y.png',
   'GET /photos/:id',
@@ -20,7 +29,12 @@ const PUBLIC_ROUTES = [
 const routeTable = ({ ride, favourite }) => [
   ['GET /me', 200, 200],
   ['PATCH /me', 200, 200, { body: { language: 'en' } }],
-  ['POST /me/password', 403, 403, { body: { currentPassword: 'wrong', newPassword: PASSWORD } }],
+  [
+    'POST /me/password',
+    403,
+    403,
+    { body: { currentPassword: 'wrong', newPassword: `not ${PASSWORD}` } },
+  ],
   ['GET /config', 200, 200],
   ['GET /places', 200, 200, { query: '?q=malaga' }],
   ['GET /places/reverse', 200, 200, { query: '?lat=36.72&lng=-4.42' }],
@@ -142,3 +156,80 @@ test('every socket event refuses nobody, the wrong role and a stranger', async (
     [],
   );
 });
+
+const PRIVATE = {
+  name: /Private Passenger|Later Name/,
+  phone: /600 123 456/,
+  note: /door code 7731/,
+  addresses: /Sample Hotel|"routePolyline":"[^"]/,
+  chat: /Private words/,
+};
+const ALL = Object.keys(PRIVATE);
+
+const accept = ({ driver, ride }) => driver.call(`POST /rides/${ride.id}/accept`);
+const write = async ({ passenger, ride }) =>
+  (await passenger.connect()).ask('chat.send', { rideId: ride.id, body: 'Private words' });
+const drive =
+  (...steps) =>
+  ({ driver, ride }) =>
+    driveThrough(driver, ride, steps);
+const cancelAs = (side) => (scene) =>
+  scene[side].call(`POST /rides/${scene.ride.id}/cancel`, { reason: 'Any' });
+const reject = ({ server, driver }) => server.operator('drivers', 'reject', driver.email);
+const rename = ({ passenger }) => passenger.call('PATCH /me', { displayName: 'Later Name' });
+const aDayOn = ({ server }) => server.clock.advance(DURATIONS.chatReadOnlyMs);
+const STARTED = [accept, write, drive('arrived', 'in_progress')];
+
+/** What a driver can still read of a passenger, and the ride's status, after each course of events. */
+const KNOWLEDGE_TABLE = [
+  ['is offered the ride', [], ['addresses'], 'searching'],
+  ['is rejected with the offer open', [reject], [], 'searching'],
+  ['is on the way', [accept, write], ALL, 'arriving'],
+  ['is rejected on the way', [accept, write, reject], [], 'cancelled_driver'],
+  ['is rejected at the pickup', [accept, drive('arrived'), reject], [], 'cancelled_driver'],
+  ['is rejected in mid-trip', [...STARTED, reject], ['addresses', 'chat'], 'in_progress'],
+  ['accepts and cancels', [accept, cancelAs('driver'), rename], [], 'cancelled_driver'],
+  ['is cancelled on', [accept, write, cancelAs('passenger')], ['chat'], 'cancelled_passenger'],
+  [
+    'drove it yesterday',
+    [...STARTED, drive('completed'), rename, aDayOn],
+    ['addresses'],
+    'completed',
+  ],
+];
+
+for (const [story, events, readable, status] of KNOWLEDGE_TABLE) {
+  test(`a driver who ${story} can read: ${readable.join(', ') || 'nothing'}`, async (t) => {
+    const server = await startTestServer(t);
+    const driver = await server.onlineDriver(MALAGA_CENTRE);
+    const socket = await driver.connect();
+    const passenger = await server.signUp({
+      displayName: 'Private Passenger',
+      phone: '+34 600 123 456',
+    });
+    const [pickup] = await passenger.call('GET /places?q=Sample+Hotel+Málaga');
+    const ride = await requestRide(passenger, { pickup, note: 'door code 7731' });
+    for (const event of events) await event({ server, passenger, driver, ride });
+
+    const paths = [
+      'offers',
+      'rides',
+      'rides/active',
+      `rides/${ride.id}`,
+      `rides/${ride.id}/messages`,
+    ];
+    const answers = await Promise.all(paths.map((path) => driver.send(`GET /${path}`)));
+    const lastEvent =
+      status !== 'searching' &&
+      (await socket.hears('ride.status', (event) => event.status === status));
+    const eventOfEnd = !isActive(status) && lastEvent;
+    const text = JSON.stringify([answers.map(({ body }) => body), eventOfEnd]);
+
+    assert.deepEqual(
+      ALL.filter((secret) => PRIVATE[secret].test(text)),
+      readable,
+    );
+    const own = await passenger.call(`GET /rides/${ride.id}`);
+    assert.deepEqual([own.status, own.note, own.quote], [status, ride.note, ride.quote]);
+  });
+}

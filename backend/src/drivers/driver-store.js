@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import { signedOut } from '../db/user-row.js';
 import { Refusal } from '../lib/refusal.js';
 import { photoUrl } from './photos.js';
@@ -24,10 +25,19 @@ export const updateDriver = (db, userId, columns) =>
     .returningAll()
     .executeTakeFirstOrThrow(signedOut);
 
-export function assertMayWork({ verification, membershipActive }) {
+/** The condition for getting requests. `online` is a literal, so that the index of online drivers is used. */
+export const isWorking = (eb) =>
+  eb.and({ online: sql.lit(1), verification: 'verified', membershipActive: 1 });
+
+export function assertVerified({ verification }) {
   if (verification !== 'verified')
     throw new Refusal('driver_not_verified', 'Your licence has not been verified.');
-  if (!membershipActive) throw new Refusal('membership_inactive', 'Your membership is not active.');
+}
+
+export function assertMayWork(driver) {
+  assertVerified(driver);
+  if (!driver.membershipActive)
+    throw new Refusal('membership_inactive', 'Your membership is not active.');
 }
 
 export const taxiDetails = (row) => ({

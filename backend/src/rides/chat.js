@@ -1,5 +1,6 @@
 import { LIMITS, SERVER_EVENTS } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
+import { assertVerified, getDriver } from '../drivers/driver-store.js';
 import { toIso } from '../lib/clock.js';
 import { Refusal } from '../lib/refusal.js';
 import { getOwnRide } from './ride-store.js';
@@ -25,6 +26,8 @@ export function createChat({ db, clock, live }) {
   async function getReadable(caller, rideId) {
     const ride = await getOwnRide(db, caller, rideId);
     if (!['open', 'read_only'].includes(chatState(ride, clock.now()))) throw chatClosed();
+    if (caller.role === 'driver' && ride.endedAt !== null)
+      assertVerified(await getDriver(db, caller.id));
     return ride;
   }
 

@@ -1,4 +1,11 @@
-import { DURATIONS, MINUTE_MS, RIDE_TRANSITIONS } from '@taxi-request/common';
+import {
+  DURATIONS,
+  MINUTE_MS,
+  RIDE_TRANSITIONS,
+  SYSTEM_CANCEL_REASONS,
+} from '@taxi-request/common';
+import { findActiveRide } from '../db/active-ride.js';
+import { leaveNotice } from '../realtime/notices.js';
 import { moveRide } from './ride-store.js';
 
 /** How long a ride may stay in each status before it counts as abandoned, from its quoted minutes. */
@@ -27,4 +34,12 @@ export function endBySystem(trx, ride, { now, reason, early }) {
     early,
     columns: { dueAt: null, cancelReason },
   });
+}
+
+/** Cancels the ride of a driver whose licence is withdrawn, unless the passenger is already in the taxi. */
+export async function cancelPickupBy(trx, driver, now) {
+  const ride = await findActiveRide(trx, driver);
+  if (!ride || ride.status === 'in_progress') return;
+  await endBySystem(trx, ride, { now, reason: SYSTEM_CANCEL_REASONS.operator, early: true });
+  await leaveNotice(trx, 'ride_changed', ride.id);
 }

@@ -14,7 +14,7 @@ const middleOf = (column) =>
   sql`round(${sql.ref(column)} * ${sql.lit(SQUARES_PER_DEGREE)}) / ${sql.lit(SQUARES_PER_DEGREE)}`;
 
 const countBySquare = (db, now) =>
-  selectFreeDrivers(db, now)
+  selectFreeDrivers(db, now - DURATIONS.positionFreshMs)
     .select(({ fn }) => [
       middleOf('lastLat').as('lat'),
       middleOf('lastLng').as('lng'),

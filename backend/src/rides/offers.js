@@ -1,35 +1,42 @@
-import { DAY_MS, DURATIONS, SERVER_EVENTS, tripSchema } from '@taxi-request/common';
-import { toIso } from '../lib/clock.js';
-import { toKilometres } from '../lib/rounding.js';
+import { DAY_MS, DURATIONS, SERVER_EVENTS, metresBetween, tripSchema } from '@taxi-request/common';
 import { findActiveRide } from '../db/active-ride.js';
-import { noSuchRide } from './ride-store.js';
+import { toIso } from '../lib/clock.js';
+import { groupBy } from '../lib/group-by.js';
+import { toKilometres } from '../lib/rounding.js';
+import { isWorking } from '../drivers/driver-store.js';
+import { namedIn } from './present-ride.js';
+import { IS_SEARCHING, noSuchRide } from './ride-store.js';
 
 const CLOSING_REASONS = { expired: 'expired', cancelled_passenger: 'cancelled' };
 
 /** Why a request is no longer open, as its other drivers are told: `taken`, `cancelled` or `expired`. */
 const closingReason = ({ status, driverId }) => (driverId ? 'taken' : CLOSING_REASONS[status]);
 
-const selectOffers = (db) =>
-  db
-    .selectFrom('offers')
-    .innerJoin('rides', 'rides.id', 'offers.rideId')
-    .innerJoin('quotes', 'quotes.id', 'rides.quoteId')
-    .select(['rideId', 'offers.driverId', 'pickupMetres', 'sentAt', 'passengers', 'dueAt', 'body'])
-    .where('status', '=', 'searching');
+/** What is the same for every driver who is offered a ride in one language. */
+function presentRequest({ id, passengers, dueAt }, quote, language, context) {
+  const trip = namedIn(language, tripSchema.parse(quote), context);
+  return {
+    ...trip,
+    rideId: id,
+    passengers,
+    pickupMunicipality: context.map.municipalities.at(trip.pickup)?.name ?? '',
+    expiresAt: toIso(dueAt),
+    serverTime: toIso(context.now),
+  };
+}
+
+const presentOffer = (request, pickupMetres, sentAt) => ({
+  ...request,
+  pickupDistanceKm: toKilometres(pickupMetres),
+  sentAt: toIso(sentAt),
+});
 
 /** The open requests that drivers were sent. */
-export function createOffers({ db, map, clock, live }) {
-  /** What is the same for every driver who is offered a ride. */
-  function presentRequest({ rideId, passengers, dueAt, body }) {
-    const trip = tripSchema.parse(JSON.parse(body));
-    const pickupMunicipality = map.municipalities.at(trip.pickup)?.name ?? '';
-    return { ...trip, rideId, passengers, pickupMunicipality, expiresAt: toIso(dueAt) };
-  }
-
-  const present = (row, request = presentRequest(row)) => ({
-    ...request,
-    pickupDistanceKm: toKilometres(row.pickupMetres),
-    sentAt: toIso(row.sentAt),
+export function createOffers({ db, map, clock, live, reference }) {
+  const currentContext = async () => ({
+    map,
+    records: await reference.current(),
+    now: clock.now(),
   });
 
   const ownOffer = (query, caller, rideId) =>
@@ -38,15 +45,29 @@ export function createOffers({ db, map, clock, live }) {
   return {
     async list(caller) {
       if (await findActiveRide(db, caller)) return [];
-      const now = clock.now();
-      const rows = await selectOffers(db)
+      const context = await currentContext();
+      const rows = await db
+        .selectFrom('offers')
+        .innerJoin('rides', 'rides.id', 'offers.rideId')
+        .innerJoin('quotes', 'quotes.id', 'rides.quoteId')
+        .innerJoin('drivers', 'drivers.userId', 'offers.driverId')
+        .innerJoin('users', 'users.id', 'offers.driverId')
+        .select(['rides.id', 'passengers', 'dueAt', 'body', 'sentAt', 'pickupMetres', 'language'])
+        .select(['lastLat as lat', 'lastLng as lng'])
         .where('offers.driverId', '=', caller.id)
-        .where('sentAt', '>', now - DURATIONS.requestOpenMs)
+        .where('sentAt', '>', context.now - DURATIONS.requestOpenMs)
         .where('dismissed', '=', 0)
-        .where('dueAt', '>', now)
-        .orderBy('pickupMetres')
+        .where(...IS_SEARCHING)
+        .where('dueAt', '>', context.now)
+        .where(isWorking)
         .execute();
-      return rows.map((row) => present(row));
+      return rows
+        .map((row) => {
+          const request = presentRequest(row, JSON.parse(row.body), row.language, context);
+          const metres = row.lat === null ? row.pickupMetres : metresBetween(row, request.pickup);
+          return presentOffer(request, metres, row.sentAt);
+        })
+        .sort((a, b) => a.pickupDistanceKm - b.pickupDistanceKm);
     },
 
     assertSentTo: (caller, rideId) =>
@@ -59,14 +80,18 @@ export function createOffers({ db, map, clock, live }) {
         .returning('rideId')
         .executeTakeFirstOrThrow(noSuchRide),
 
-    async announceNew(rideId, driverIds) {
-      const rows = await selectOffers(db)
-        .where('rideId', '=', rideId)
-        .where('offers.driverId', 'in', driverIds)
-        .execute();
-      const request = rows[0] && presentRequest(rows[0]);
-      for (const row of rows)
-        live.tell([row.driverId], SERVER_EVENTS.offerNew, present(row, request));
+    /** Sends out the offers that `addOffers` made. */
+    async announceNew(ride, quote, made) {
+      const context = await currentContext();
+      for (const [language, offers] of groupBy(made, (offer) => offer.language)) {
+        const request = presentRequest(ride, quote, language, context);
+        for (const { driverId, pickupMetres, sentAt } of offers)
+          live.tell(
+            [driverId],
+            SERVER_EVENTS.offerNew,
+            presentOffer(request, pickupMetres, sentAt),
+          );
+      }
     },
 
     async announceClosed(ride) {

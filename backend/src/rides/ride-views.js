@@ -1,9 +1,7 @@
-import { DURATIONS, SERVER_EVENTS } from '@taxi-request/common';
-import { chatState } from './chat-state.js';
-import { toIso } from '../lib/clock.js';
-import { photoUrl } from '../drivers/photos.js';
-import { toMinutes } from '../lib/rounding.js';
+import { SERVER_EVENTS } from '@taxi-request/common';
 import { userColumn } from '../db/active-ride.js';
+import { prepared } from '../db/prepared.js';
+import { forDriver, presentRide, taxiPosition } from './present-ride.js';
 import { getOwnRide, noSuchRide } from './ride-store.js';
 
 /** Rides with their quote and both people: all that a view of one needs. */
@@ -21,81 +19,45 @@ const selectFullRides = (db) =>
       'passenger.phone as passengerPhone',
       'passenger.deletedAt as passengerDeletedAt',
       'driver.displayName as driverName',
+      'driver.language as driverLanguage',
+      'drivers.verification',
       'drivers.photoId',
       'drivers.lastLat',
       'drivers.lastLng',
       'drivers.lastSeenAt',
     ]);
 
-/** How rides are read and announced. Passenger and driver get the same view, and nobody else gets any. */
-export function createRideViews({ db, map, clock, live }) {
-  function driverPosition(row, quote) {
-    const isFresh =
-      row.lastSeenAt !== null && clock.now() - row.lastSeenAt <= DURATIONS.positionFreshMs;
-    if (row.endedAt !== null || !isFresh) return null;
-    const position = { lat: row.lastLat, lng: row.lastLng };
-    if (row.status === 'arrived') return { ...position, etaMin: null };
-    const trip = map.router.measure(
-      position,
-      row.status === 'in_progress' ? quote.destination : quote.pickup,
-    );
-    return { ...position, etaMin: trip && toMinutes(trip.durationSeconds) };
-  }
+const findFullRide = prepared((db, { id }) => selectFullRides(db).where('rides.id', '=', id));
 
-  function present(row) {
-    const {
-      id,
-      version,
-      status,
-      passengerId,
-      driverId,
-      quoteId,
-      passengers,
-      note,
-      driverCount,
-      cancelReason,
-    } = row;
-    const now = clock.now();
-    const quote = JSON.parse(row.quote);
-    const phone = row.endedAt === null ? row.passengerPhone : null;
-    return {
-      id,
-      version,
-      status,
-      passengerId,
-      driverId,
-      quoteId,
-      quote,
-      passengers,
-      note,
-      driverCount,
-      cancelReason,
-      driver: row.taxi && {
-        ...JSON.parse(row.taxi),
-        displayName: row.driverName,
-        photoUrl: photoUrl(row.photoId),
-      },
-      passenger: row.passengerDeletedAt === null ? { displayName: row.passengerName, phone } : null,
-      driverPosition: driverPosition(row, quote),
-      chat: chatState(row, now),
-      createdAt: toIso(row.createdAt),
-      expiresAt: toIso(row.createdAt + DURATIONS.requestOpenMs),
-      acceptedAt: toIso(row.acceptedAt),
-      arrivedAt: toIso(row.arrivedAt),
-      startedAt: toIso(row.startedAt),
-      completedAt: toIso(status === 'completed' ? row.endedAt : null),
-      cancelledAt: toIso(status.startsWith('cancelled') ? row.endedAt : null),
-      serverTime: toIso(now),
-    };
-  }
+const statusEvent = (ride) => ({
+  rideId: ride.id,
+  status: ride.status,
+  ...(ride.driver && { driver: ride.driver }),
+  ride,
+});
 
-  const get = async (id) =>
-    present(
-      await selectFullRides(db).where('rides.id', '=', id).executeTakeFirstOrThrow(noSuchRide),
-    );
+function presentTo({ role }, row, context) {
+  const ride = presentRide(row, context);
+  return role === 'driver' ? forDriver(ride, row, context) : ride;
+}
+
+/** How rides are read and announced. Passenger and driver each get their view, and nobody else gets any. */
+export function createRideViews({ db, map, clock, live, reference }) {
+  /** Resolves to `[rows, context]`. */
+  const withContext = (rows) =>
+    Promise.all([
+      rows,
+      reference.current().then((records) => ({ map, records, now: clock.now() })),
+    ]);
+
+  async function load(id) {
+    const [[row], context] = await withContext(findFullRide(db, { id }));
+    if (!row) throw noSuchRide();
+    return [row, context];
+  }
 
   return {
-    get,
+    get: async (caller, id) => presentTo(caller, ...(await load(id))),
 
     async history(caller, { before, limit }) {
       let page = selectFullRides(db).where(userColumn(caller), '=', caller.id);
@@ -105,40 +67,32 @@ export function createRideViews({ db, map, clock, live }) {
           eb(eb.refTuple('rides.createdAt', 'rides.id'), '<', eb.tuple(last.createdAt, last.id)),
         );
       }
-      const rows = await page
-        .orderBy('rides.createdAt', 'desc')
-        .orderBy('rides.id', 'desc')
-        .limit(limit)
-        .execute();
-      return rows.map(present);
+      const [rows, context] = await withContext(
+        page.orderBy('rides.createdAt', 'desc').orderBy('rides.id', 'desc').limit(limit).execute(),
+      );
+      return rows.map((row) => presentTo(caller, row, context));
     },
 
-    /** Tells both sides how a ride stands, and resolves to that view. */
+    /** Tells both sides how a ride stands, and resolves to their views: `{ passenger, driver }`. */
     async announce(id) {
-      const ride = await get(id);
-      const event = {
-        rideId: id,
-        status: ride.status,
-        ...(ride.driver && { driver: ride.driver }),
-        ride,
-      };
-      live.tell([ride.passengerId, ride.driverId].filter(Boolean), SERVER_EVENTS.rideStatus, event);
-      return ride;
+      const [row, context] = await load(id);
+      const passenger = presentRide(row, context);
+      live.tell([row.passengerId], SERVER_EVENTS.rideStatus, statusEvent(passenger));
+      const driver = row.driverId && forDriver(passenger, row, context);
+      if (driver) live.tell([row.driverId], SERVER_EVENTS.rideStatus, statusEvent(driver));
+      return { passenger, driver };
     },
 
-    /** Tells the passengers of these drivers' active rides where their taxi is. */
-    async announcePositions(driverIds) {
-      const rows = await selectFullRides(db)
-        .where('driverId', 'in', driverIds)
-        .where('endedAt', 'is', null)
-        .execute();
+    /** Tells the passengers of these rides where their taxi is. */
+    async announcePositions(rideIds) {
+      if (rideIds.length === 0) return;
+      const [rows, context] = await withContext(
+        selectFullRides(db).where('rides.id', 'in', rideIds).execute(),
+      );
       for (const row of rows) {
-        const position = driverPosition(row, JSON.parse(row.quote));
-        if (position)
-          live.tell([row.passengerId], SERVER_EVENTS.driverPosition, {
-            rideId: row.id,
-            ...position,
-          });
+        const position = taxiPosition(row, JSON.parse(row.quote), context);
+        if (!position) continue;
+        live.tell([row.passengerId], SERVER_EVENTS.driverPosition, { rideId: row.id, ...position });
       }
     },
   };

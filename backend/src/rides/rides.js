@@ -17,15 +17,16 @@ function explainSecondRide(error) {
   throw isUniqueViolation(error) ? activeRideRefusal() : error;
 }
 
-/** A ride's life, from the request to its end. Every method that returns a ride returns its view. */
+/** A ride's life, from the request to its end. Every method that returns a ride returns the caller's view. */
 export function createRides({ db, clock, quotes, offers, rideViews }) {
   const inTransaction = (work) => db.transaction().execute(work);
 
   async function announce(rideId) {
-    const ride = await rideViews.announce(rideId);
+    const views = await rideViews.announce(rideId);
+    const ride = views.passenger;
     const endedUnaccepted = ride.driverId === null && ride.status !== 'searching';
     if (endedUnaccepted) await offers.announceClosed(ride);
-    return ride;
+    return views;
   }
 
   async function endIfOverdue(ride) {
@@ -40,7 +41,7 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
 
   async function get(caller, id) {
     await endIfOverdue(await getOwnRide(db, caller, id));
-    return rideViews.get(id);
+    return rideViews.get(caller, id);
   }
 
   async function move(caller, id, to, columns) {
@@ -55,7 +56,8 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
       now,
       columns: { ...columns, dueAt: dueAfter(to, now, durationMin) },
     };
-    if (await inTransaction((trx) => moveRide(trx, change))) return announce(id);
+    if (await inTransaction((trx) => moveRide(trx, change)))
+      return (await announce(id))[caller.role];
 
     // A Retry after a lost reply finds its move already made.
     const ride = await get(caller, id);
@@ -81,7 +83,8 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
 
     async request(caller, { quoteId, passengers, note }) {
       await endOverdueOf(caller);
-      const { pickup } = await quotes.getSendable(caller, { quoteId, passengers });
+      const quote = await quotes.getSendable(caller, { quoteId, passengers });
+      const { pickup } = quote;
       const now = clock.now();
       const ride = {
         id: newId(),
@@ -97,15 +100,15 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
         createdAt: now,
         dueAt: dueAfter('searching', now),
       };
-      const driverIds = await withUserLocked(db, caller.id, async (trx) => {
+      const made = await withUserLocked(db, caller.id, async (trx) => {
         await markQuoteSent(trx, quoteId);
         await trx.insertInto('rides').values(ride).execute();
         await logMove(trx, { rideId: ride.id, status: ride.status, by: caller.role, at: now });
         return addOffers(trx, ride, now);
       }).catch(explainSecondRide);
 
-      if (driverIds.length > 0) await offers.announceNew(ride.id, driverIds);
-      return announce(ride.id);
+      await offers.announceNew(ride, quote, made);
+      return (await announce(ride.id)).passenger;
     },
 
     async accept(caller, id) {
@@ -118,11 +121,12 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
         return claim(trx, id, driver);
       }).catch(explainSecondRide);
       if (won) {
-        const [ride] = await Promise.all([announce(id), offers.announceClosed(won)]);
-        return ride;
+        const { driver } = await announce(id);
+        await offers.announceClosed(won);
+        return driver;
       }
 
-      const ride = await rideViews.get(id);
+      const ride = await rideViews.get(caller, id);
       if (ride.driverId === caller.id && ride.status === 'arriving') return ride;
       if (ride.driverId && ride.driverId !== caller.id)
         throw new Refusal('taken', 'Taken by another driver.');
@@ -140,7 +144,7 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
     async findActive(caller) {
       await endOverdueOf(caller);
       const ride = await findActiveRide(db, caller);
-      return ride ? rideViews.get(ride.id) : null;
+      return ride ? rideViews.get(caller, ride.id) : null;
     },
 
     async history(caller, page) {

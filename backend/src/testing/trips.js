@@ -2,6 +2,8 @@ import { METRES_PER_DEGREE } from '@taxi-request/common';
 
 export const MALAGA_AIRPORT = { lat: 36.67716, lng: -4.49076 };
 export const MALAGA_CENTRE = { lat: 36.718, lng: -4.4224 };
+/** The middle of a block of the sample map, a short walk from any road. */
+export const OFF_THE_ROAD = { lat: 36.7189, lng: -4.4213 };
 export const MADRID = { lat: 40.4168, lng: -3.7038 };
 
 export const FROM_AIRPORT = { pickup: MALAGA_AIRPORT, destination: MALAGA_CENTRE };

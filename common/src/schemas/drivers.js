@@ -45,8 +45,10 @@ export const driverProfileSchema = taxiSchema.extend({
 export const offerSchema = tripSchema.extend({
   rideId: idSchema,
   passengers: passengersSchema,
+  /** In a straight line, from the driver's last position. */
   pickupDistanceKm: z.number(),
   pickupMunicipality: z.string(),
   sentAt: instantSchema,
   expiresAt: instantSchema,
+  serverTime: instantSchema,
 });

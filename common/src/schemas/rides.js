@@ -1,12 +1,17 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits.js';
-import { DRIVER_STEPS, RIDE_STATUSES } from '../ride-transitions.js';
+import { DRIVER_STEPS, RIDE_STATUSES, SYSTEM_CANCEL_REASONS } from '../ride-transitions.js';
 import { idSchema, instantSchema, pointSchema, typedText } from './basics.js';
 import { taxiSchema } from './drivers.js';
 import { passengersSchema, quoteSchema } from './quotes.js';
 
 export const noteSchema = typedText(LIMITS.noteLength);
-export const cancelReasonSchema = typedText(LIMITS.cancelReasonLength).min(1);
+export const cancelReasonSchema = typedText(LIMITS.cancelReasonLength)
+  .min(1)
+  .refine(
+    (reason) => !Object.values(SYSTEM_CANCEL_REASONS).includes(reason),
+    'Only the system gives this reason',
+  );
 export const messageBodySchema = typedText(LIMITS.messageLength).min(1);
 
 export const rideRequestSchema = z.object({
@@ -38,6 +43,7 @@ export const rideSchema = z.object({
   passengerId: idSchema,
   driverId: idSchema.nullable(),
   quoteId: idSchema,
+  /** A driver's names its ends in their language, or only their towns if the ride ended before the trip began. */
   quote: quoteSchema,
   passengers: passengersSchema,
   note: z.string().nullable(),
@@ -45,10 +51,12 @@ export const rideSchema = z.object({
   driverCount: z.number(),
   /** Null until accepted, and once that account is deleted. */
   driver: taxiSchema.extend({ displayName: z.string() }).nullable(),
-  /** Null once that account is deleted. The phone is given only during the ride. */
+  /** Null once that account is deleted. The phone is given only during the ride; to a driver, so are the name and the note. */
   passenger: z.object({ displayName: z.string(), phone: z.string().nullable() }).nullable(),
-  /** Only during the ride, and if under 2 minutes old. `etaMin` is to the pickup, or to the destination once under way. */
-  driverPosition: pointSchema.extend({ etaMin: z.number().nullable() }).nullable(),
+  /** Only during the ride, and if under 2 minutes old. `etaMin` is to the meeting point, or to the destination once under way. */
+  driverPosition: pointSchema
+    .extend({ etaMin: z.number().nullable(), ageMs: z.number() })
+    .nullable(),
   chat: z.enum(['none', 'open', 'read_only', 'closed']),
   createdAt: instantSchema,
   expiresAt: instantSchema,

@@ -55,7 +55,7 @@ export function aRide(status, changes) {
     driverCount: 2,
     driver: hasDriver ? { ...aDriverProfile(), displayName: DRIVER.displayName } : null,
     passenger: { displayName: PASSENGER.displayName, phone: null },
-    driverPosition: hasDriver && isActive(status) ? { ...NEAR_AIRPORT, etaMin: 4 } : null,
+    driverPosition: hasDriver && isActive(status) ? { ...NEAR_AIRPORT, etaMin: 4, ageMs: 0 } : null,
     chat: hasDriver ? (isActive(status) ? 'open' : 'read_only') : 'none',
     createdAt: NOW,
     expiresAt: THREE_MINUTES_ON,
@@ -78,6 +78,7 @@ export const anOffer = (changes) =>
     pickupMunicipality: 'Málaga',
     sentAt: NOW,
     expiresAt: THREE_MINUTES_ON,
+    serverTime: NOW,
     ...changes,
   });
 

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { DRIVER_STEPS, HOUR_MS } from '@taxi-request/common';
+import { DRIVER_STEPS, DURATIONS, HOUR_MS, SECOND_MS } from '@taxi-request/common';
 import { PASSWORD, TAXI } from '../../testing/people.js';
 import { startTestServer } from '../../testing/test-server.js';
 import {
@@ -9,6 +9,7 @@ import {
   driveThrough,
   northOf,
   outcome,
+  requestRide,
 } from '../../testing/trips.js';
 
 const storedPosition = (server) =>
@@ -100,7 +101,8 @@ test('a position goes to the ride’s passenger alone, with an ETA, and only dur
 
   await driveThrough(driver, ride, ['arrived', 'in_progress']);
   await driver.call('POST /me/driver/position', MALAGA_CENTRE);
-  await socket.hears('driver.position', ({ etaMin }) => etaMin === ride.quote.durationMin);
+  // The quote also counts a minute for getting in.
+  await socket.hears('driver.position', ({ etaMin }) => etaMin === ride.quote.durationMin - 1);
 
   await driveThrough(driver, ride, ['completed']);
   await driverSocket.ask('driver.position', near);
@@ -130,4 +132,19 @@ test('no position is taken or kept of a driver who is offline, signed out or lon
   await driver.call('PATCH /me/driver', { online: true });
   await driver.call('POST /auth/sign-out');
   assert.deepEqual(await storedPosition(server), { online: 0, lastLat: null });
+});
+
+test('a taxi that waits at a rank stays within reach, and one that leaves is followed', async (t) => {
+  const server = await startTestServer(t);
+  const driver = await server.onlineDriver(MALAGA_CENTRE);
+  const report = (metres) =>
+    driver.call('POST /me/driver/position', northOf(MALAGA_CENTRE, metres));
+  for (let ms = 0; ms <= DURATIONS.positionFreshMs; ms += 10 * SECOND_MS) {
+    server.clock.advance(10 * SECOND_MS);
+    await report(20);
+  }
+  assert.equal((await requestRide(await server.signUp())).driverCount, 1);
+
+  await report(130);
+  assert.equal((await storedPosition(server)).lastLat, northOf(MALAGA_CENTRE, 130).lat);
 });

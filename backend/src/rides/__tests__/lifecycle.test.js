@@ -99,6 +99,7 @@ test('a passenger may cancel until the taxi arrives, and a driver, with a reason
   assert.equal(await cancel(['arrived'], 'passenger'), '409 illegal_move');
   assert.deepEqual(await cancel(['arrived'], 'driver', { reason }), ['cancelled_driver', reason]);
   assert.equal(await cancel([], 'driver'), '400 invalid_input');
+  assert.equal(await cancel([], 'driver', { reason: 'system:operator' }), '400 invalid_input');
   assert.equal(await cancel(['arrived', 'in_progress'], 'driver', { reason }), '409 illegal_move');
 });
 
