@@ -28,8 +28,10 @@ export async function changeDriverProfile(changes) {
 
 export const postPosition = (point) => api.post('/me/driver/position', point);
 
-export const sendPosition = (point) =>
-  live.isUp() ? live.ask(CLIENT_EVENTS.driverPosition, point) : postPosition(point);
+export function sendPosition(point) {
+  useOffers.setState({ position: point });
+  return live.isUp() ? live.ask(CLIENT_EVENTS.driverPosition, point) : postPosition(point);
+}
 
 export async function loadOffers() {
   const shownWhenAsked = useOffers.getState().offers;

@@ -49,11 +49,8 @@ export const useCancelRide = (ride) =>
   useMutation({ mutationFn: (body = {}) => postRideChange(`/rides/${ride.id}/cancel`, body) });
 
 /** `mutate(status)`. */
-export const useAdvanceRide = (ride, options) =>
-  useMutation({
-    mutationFn: (status) => postRideChange(`/rides/${ride.id}/status`, { status }),
-    ...options,
-  });
+export const useAdvanceRide = (ride) =>
+  useMutation({ mutationFn: (status) => postRideChange(`/rides/${ride.id}/status`, { status }) });
 
 /** Sends an ended ride's quote as a new request. */
 export const useRepeatRequest = ({ quoteId, passengers, note }, options) =>

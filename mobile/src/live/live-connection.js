@@ -103,6 +103,9 @@ export const live = {
     connect();
   },
 
+  /** For when the app may be behind the server although the socket is up. */
+  catchUp,
+
   isUp: () => isIn('live'),
 
   /** Sends an event once, now or never. Resolves to the server's result, or rejects with an ApiError. */

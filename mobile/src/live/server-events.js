@@ -3,7 +3,7 @@ import { hasReadableChat, loadMessages } from '@/api/chat';
 import { loadDriverProfile, loadOffers, storeDriverProfile } from '@/api/driver';
 import { loadActiveRide } from '@/api/rides';
 import { storeMessage, storeReadMark } from '@/state/chats';
-import { addOffer, closeOffer, settleOffer } from '@/state/offers';
+import { addOffers, closeOffer, settleOffer } from '@/state/offers';
 import { selectActiveRide, storeRide, storeTaxiPosition, useRides } from '@/state/rides';
 import { useSession } from '@/state/session';
 
@@ -14,7 +14,7 @@ export const serverEvents = {
     settleOffer(ride.id);
   },
   [SERVER_EVENTS.driverPosition]: storeTaxiPosition,
-  [SERVER_EVENTS.offerNew]: addOffer,
+  [SERVER_EVENTS.offerNew]: addOffers,
   [SERVER_EVENTS.offerTaken]: closeOffer,
   [SERVER_EVENTS.chatMessage]: storeMessage,
   [SERVER_EVENTS.chatRead]: storeReadMark,

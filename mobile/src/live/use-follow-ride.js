@@ -9,12 +9,15 @@ export function useFollowRide() {
   const status = useRides((rides) => selectCurrentRide(rides)?.status);
 
   const show = useEffectEvent(() => {
-    const isShown = pathname === `/ride/${id}` || pathname === `/chat/${id}`;
+    const path = `/ride/${id}`;
     // Send opens the request that it has made.
     const isBeingSent = pathname === '/quote' && status === 'searching';
-    if (isShown || isBeingSent) return;
-    if (pathname.startsWith('/ride/')) router.replace(`/ride/${id}`);
-    else router.push(`/ride/${id}`);
+    if (pathname === path || isBeingSent) return;
+    if (pathname === `/chat/${id}`) {
+      // A conversation is interrupted only when there is nothing left to arrange.
+      if (status.startsWith('cancelled')) router.dismissTo(path);
+    } else if (pathname.startsWith('/ride/')) router.replace(path);
+    else router.push(path);
   });
 
   useEffect(() => {

@@ -3,9 +3,12 @@ import { v4 as uuidFrom } from 'uuid';
 import { useUser } from './session';
 import { createUserStore } from './user-store';
 
-const EMPTY_CHAT = { messages: [], draft: { id: null, body: '' } };
+const EMPTY_CHAT = { messages: [], unsent: [], draft: '' };
 
-/** Each ride's `{ messages, draft }`, by the ride's id. A draft outlives the chat screen. */
+/**
+ * Each ride's chat, by the ride's id, so that nothing typed is lost with the screen. `unsent` are the
+ * messages that the server has yet to confirm, each `{ id, body, error? }`.
+ */
 const useChats = createUserStore({});
 
 export const useChat = (rideId) => useChats((chats) => chats[rideId] ?? EMPTY_CHAT);
@@ -24,17 +27,27 @@ function changeChat(rideId, change) {
 // A browser has `randomUUID` only over HTTPS, which a server on the local network lacks.
 const newId = () => uuidFrom({ random: getRandomBytes(16) });
 
-/** The id stays with the text, so that sending the same draft twice stores one message. */
-export const writeDraft = (rideId, body) =>
-  changeChat(rideId, () => ({ draft: { id: newId(), body } }));
+export const writeDraft = (rideId, draft) => changeChat(rideId, () => ({ draft }));
+
+/** Makes the draft an unsent message, and returns that. Its id lets it be sent twice and stored once. */
+export function takeDraft(rideId) {
+  const message = { id: newId(), body: useChats.getState()[rideId].draft.trim() };
+  changeChat(rideId, ({ unsent }) => ({ draft: '', unsent: [...unsent, message] }));
+  return message;
+}
+
+export const setSendError = (rideId, id, error) =>
+  changeChat(rideId, ({ unsent }) => ({
+    unsent: unsent.map((message) => (message.id === id ? { ...message, error } : message)),
+  }));
 
 /** One copy of each message, in the order first met. A late copy never makes one unread again. */
-function withMessages({ draft }, copies) {
+function withMessages({ unsent }, copies) {
   const byId = new Map();
   for (const message of copies) {
     if (!byId.get(message.id)?.readAt) byId.set(message.id, message);
   }
-  return { messages: [...byId.values()], draft: byId.has(draft.id) ? EMPTY_CHAT.draft : draft };
+  return { messages: [...byId.values()], unsent: unsent.filter(({ id }) => !byId.has(id)) };
 }
 
 export const storeMessage = (message) =>

@@ -1,9 +1,16 @@
 import { isActive } from '@taxi-request/common';
+import { withClockOffset } from './server-clock';
 import { useSession } from './session';
 import { createUserStore } from './user-store';
 
-/** The newest known copy of each ride. `currentId` is the active ride, or the last one that was. */
-export const useRides = createUserStore({ byId: {}, currentId: null });
+/** The current ride outlasts a restart, but not where its taxi was. */
+const keep = ({ byId, currentId }) => ({
+  currentId,
+  byId: currentId ? { [currentId]: { ...byId[currentId], driverPosition: undefined } } : {},
+});
+
+/** The newest known copy of each ride. `currentId` is the active one, and stays until the user has seen it end. */
+export const useRides = createUserStore({ byId: {}, currentId: null }, { keepAs: 'rides', keep });
 
 export const selectCurrentRide = ({ byId, currentId }) => byId[currentId];
 
@@ -27,11 +34,14 @@ export function storeRide(ride) {
   const { byId, currentId } = useRides.getState();
   const known = byId[ride.id];
   if (!isOwn(ride) || (known && isOlder(ride, known))) return;
-  const clockOffsetMs = Date.parse(ride.serverTime) - Date.now();
   useRides.setState({
-    byId: { ...byId, [ride.id]: { ...ride, clockOffsetMs } },
+    byId: { ...byId, [ride.id]: withClockOffset(ride) },
     currentId: isActive(ride.status) ? ride.id : currentId,
   });
+}
+
+export function markEndSeen(rideId) {
+  if (useRides.getState().currentId === rideId) useRides.setState({ currentId: null });
 }
 
 /** Moves the active ride's taxi. A driver's own report needs no `rideId`. */

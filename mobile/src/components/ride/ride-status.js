@@ -1,4 +1,4 @@
-import { SYSTEM_CANCEL_REASONS } from '@taxi-request/common';
+import { ROLES, SYSTEM_CANCEL_REASONS, cancelledStatusFor } from '@taxi-request/common';
 import CarTaxiFront from 'lucide-react-native/icons/car-taxi-front';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CircleX from 'lucide-react-native/icons/circle-x';
@@ -25,8 +25,19 @@ export const STATUS_LOOKS = {
 // The server moves on from `accepted` within the same transaction.
 const worded = (status) => (status === 'accepted' ? 'arriving' : status);
 
-/** The status in a word or two, for a pill. */
-export const statusLabel = (t, { status }) => t(`rides.status.${worded(status)}`);
+const systemReasonOf = ({ cancelReason }) =>
+  Object.keys(SYSTEM_CANCEL_REASONS).find((name) => SYSTEM_CANCEL_REASONS[name] === cancelReason);
+
+/** `passenger`, `driver`, `operator` or `abandoned`; undefined for a ride that was not cancelled. */
+export const cancelledBy = (ride) =>
+  systemReasonOf(ride) ?? ROLES.find((role) => ride.status === cancelledStatusFor(role));
+
+/** The status in a few words, for a pill. */
+export function statusLabel(t, ride, role) {
+  const who = cancelledBy(ride);
+  if (who) return t(`rides.status.cancelled_${who === role ? 'you' : who}`);
+  return t(`rides.status.${worded(ride.status)}`);
+}
 
 /** The status as a heading, from one role's side. */
 export function statusHeadline(t, ride, role) {
@@ -34,18 +45,12 @@ export function statusHeadline(t, ride, role) {
   return t(`rides.headline.${role}.${worded(ride.status)}`);
 }
 
-const systemReasonOf = ({ cancelReason }) =>
-  Object.keys(SYSTEM_CANCEL_REASONS).find((name) => SYSTEM_CANCEL_REASONS[name] === cancelReason);
-
 /** Why a ride was cancelled, if anyone said. */
 export function cancelReasonText(t, ride) {
   const systemReason = systemReasonOf(ride);
   if (systemReason) return t(`rides.endedBySystem.${systemReason}`);
   return ride.cancelReason && t('rides.reasonGiven', { reason: ride.cancelReason });
 }
-
-/** Where the taxi is heading: `pickup` or `destination`. */
-export const nextStop = ({ status }) => (status === 'in_progress' ? 'destination' : 'pickup');
 
 /** The passenger for a driver, and the driver for a passenger. Null if there is none, or no longer. */
 export const otherParty = (ride, role) => (role === 'driver' ? ride.passenger : ride.driver);

@@ -6,7 +6,7 @@ import { TripEnds } from '@/components/trip-ends';
 import { useFormat } from '@/i18n/format';
 
 /** What was asked for and quoted: `trip` is a quote or an offer. */
-export function TripSummary({ trip, passengers, note }) {
+export function TripSummary({ trip, passengers }) {
   const { t } = useTranslation();
   const format = useFormat();
   return (
@@ -23,17 +23,17 @@ export function TripSummary({ trip, passengers, note }) {
           caption={t('rides.summary.passengers', { count: passengers })}
         />
       </MetricRow>
-      {!!note && <Text tone="soft">{t('rides.summary.note', { note })}</Text>}
     </>
   );
 }
 
-export function RideSummary({ ride: { quote, passengers, note } }) {
+export function RideSummary({ ride: { quote, passengers, note }, withoutNote }) {
   const { t } = useTranslation();
   const format = useFormat();
   return (
     <>
-      <TripSummary trip={quote} passengers={passengers} note={note} />
+      <TripSummary trip={quote} passengers={passengers} />
+      {!!note && !withoutNote && <Text tone="soft">{t('rides.summary.note', { note })}</Text>}
       <DetailRow
         label={t('rides.summary.fare')}
         note={t('rides.summary.meter')}

@@ -11,7 +11,7 @@ import { useIsLive } from '@/live/live-connection';
 import { useAppInFront } from '@/state/app-in-front';
 import { useChat, useUnreadMessages } from '@/state/chats';
 import { RideGate } from '@/components/ride/ride-gate';
-import { otherParty, statusHeadline } from '@/components/ride/ride-status';
+import { STATUS_LOOKS, otherParty, statusHeadline } from '@/components/ride/ride-status';
 import { Composer } from './composer';
 import { MessageList } from './message-list';
 
@@ -30,10 +30,18 @@ function Chat({ ride, role }) {
     <Screen
       back
       scroll={false}
-      title={otherParty(ride, role)?.displayName ?? t('chat.title')}
+      title={otherParty(ride, role)?.displayName || t('chat.title')}
       subtitle={statusHeadline(t, ride, role)}
       footer={footers[ride.chat]}
     >
+      {role === 'passenger' && ride.status === 'arrived' && (
+        <Banner
+          {...STATUS_LOOKS.arrived}
+          role="alert"
+          title={statusHeadline(t, ride, role)}
+          text={ride.driver?.vehiclePlate}
+        />
+      )}
       {hasReadableChat(ride) ? (
         <Messages ride={ride} />
       ) : (
@@ -57,7 +65,8 @@ function useMarkRead(rideId) {
 function Messages({ ride }) {
   const { t } = useTranslation();
   const { isPending, error, refetch } = useMessagesQuery(ride.id);
-  const { messages } = useChat(ride.id);
+  const { messages: stored, unsent } = useChat(ride.id);
+  const messages = [...stored, ...unsent];
   useMarkRead(ride.id);
 
   if (messages.length > 0) return <MessageList messages={messages} />;

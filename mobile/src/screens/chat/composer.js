@@ -2,24 +2,21 @@ import { LIMITS, messageBodySchema } from '@taxi-request/common';
 import SendHorizontal from 'lucide-react-native/icons/send-horizontal';
 import { useTranslation } from 'react-i18next';
 import { Platform, StyleSheet } from 'react-native';
-import { useSendMessage } from '@/api/chat';
+import { sendMessages } from '@/api/chat';
 import { ErrorBanner } from '@/components/banner';
 import { IconButton } from '@/components/button';
 import { TextField } from '@/components/text-field';
 import { size, space } from '@/design/tokens';
-import { useChat, writeDraft } from '@/state/chats';
+import { takeDraft, useChat, writeDraft } from '@/state/chats';
 
 const COUNT_FROM_LENGTH = LIMITS.messageLength * 0.8;
 
-/** The text stays in the box until the server has stored it. */
+/** Send empties the box at once: the message waits in the list until the server has stored it. */
 export function Composer({ rideId }) {
   const { t } = useTranslation();
-  const { draft } = useChat(rideId);
-  const { mutate, isPending, error, variables } = useSendMessage(rideId);
-
-  const { success: isValid, error: invalidity } = messageBodySchema.safeParse(draft.body);
-  const canSend = isValid && !isPending;
-  const send = () => canSend && mutate(draft);
+  const { draft, unsent } = useChat(rideId);
+  const failed = unsent.filter(({ error }) => error);
+  const { success: canSend, error: invalidity } = messageBodySchema.safeParse(draft);
 
   const problems = {
     too_big: t('common.validation.tooLong', { limit: LIMITS.messageLength }),
@@ -28,15 +25,15 @@ export function Composer({ rideId }) {
 
   return (
     <>
-      {variables?.id === draft.id && <ErrorBanner error={error} onRetry={send} />}
+      <ErrorBanner error={failed[0]?.error} onRetry={() => sendMessages(rideId, failed)} />
       <TextField
         hideLabel
         label={t('chat.message')}
         placeholder={t('chat.placeholder')}
-        value={draft.body}
+        value={draft}
         onChangeText={(body) => writeDraft(rideId, body)}
         error={problems[invalidity?.issues[0].code]}
-        limit={draft.body.length >= COUNT_FROM_LENGTH ? LIMITS.messageLength : undefined}
+        limit={draft.length >= COUNT_FROM_LENGTH ? LIMITS.messageLength : undefined}
         multiline
         contentStyle={styles.text}
         trailing={
@@ -46,7 +43,7 @@ export function Composer({ rideId }) {
             tone="accent"
             label={t('chat.send')}
             disabled={!canSend}
-            onPress={send}
+            onPress={() => sendMessages(rideId, [takeDraft(rideId)])}
           />
         }
       />

@@ -1,5 +1,7 @@
 import Check from 'lucide-react-native/icons/check';
 import CheckCheck from 'lucide-react-native/icons/check-check';
+import CircleAlert from 'lucide-react-native/icons/circle-alert';
+import Clock from 'lucide-react-native/icons/clock';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/icon';
@@ -8,30 +10,50 @@ import { colours, radius, space, tint } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
 import { useUser } from '@/state/session';
 
-export function MessageBubble({ message: { senderId, body, sentAt, readAt } }) {
+const MARKS = {
+  sending: { icon: Clock, tone: 'soft' },
+  failed: { icon: CircleAlert, tone: 'danger' },
+  sent: { icon: Check, tone: 'soft' },
+  read: { icon: CheckCheck, tone: 'accent' },
+};
+
+function deliveryOf({ sentAt, readAt, error }) {
+  if (sentAt) return readAt ? 'read' : 'sent';
+  return error ? 'failed' : 'sending';
+}
+
+/** A stored message, or one of the user's own that is still unsent. */
+export function MessageBubble({ message }) {
+  const { senderId, body, sentAt } = message;
   const format = useFormat();
-  const isOwn = senderId === useUser()?.id;
+  const isOwn = senderId === useUser()?.id || !sentAt;
   return (
-    <View accessible testID="message" style={[styles.bubble, isOwn ? styles.own : styles.theirs]}>
+    <View
+      accessible
+      testID={sentAt ? 'message' : 'unsent-message'}
+      style={[styles.bubble, isOwn ? styles.own : styles.theirs]}
+    >
       <Text selectable>{body}</Text>
       <View style={styles.footnote}>
-        <Text variant="caption" tone="soft" figures>
-          {format.time(sentAt)}
-        </Text>
-        {isOwn && <ReadMark isRead={Boolean(readAt)} />}
+        {!!sentAt && (
+          <Text variant="caption" tone="soft" figures>
+            {format.time(sentAt)}
+          </Text>
+        )}
+        {isOwn && <DeliveryMark state={deliveryOf(message)} />}
       </View>
     </View>
   );
 }
 
-function ReadMark({ isRead }) {
+function DeliveryMark({ state }) {
   const { t } = useTranslation();
-  const tone = isRead ? 'accent' : 'soft';
+  const { icon, tone } = MARKS[state];
   return (
     <>
-      <Icon icon={isRead ? CheckCheck : Check} tone={tone} size="sm" />
+      <Icon icon={icon} tone={tone} size="sm" />
       <Text variant="caption" tone={tone}>
-        {isRead ? t('chat.read') : t('chat.sent')}
+        {t(`chat.delivery.${state}`)}
       </Text>
     </>
   );

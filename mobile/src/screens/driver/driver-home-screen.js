@@ -76,7 +76,7 @@ function OnlineSwitch({ online, disabled }) {
           onChange={mutate}
         />
       </Card>
-      <ErrorBanner error={error} onRetry={() => mutate(variables)} />
+      {variables !== online && <ErrorBanner error={error} onRetry={() => mutate(variables)} />}
     </>
   );
 }

@@ -2,6 +2,7 @@ import { useMutation } from '@tanstack/react-query';
 import { VERIFIED_FIELDS, driverDetailsSchema } from '@taxi-request/common';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import { useState } from 'react';
+import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { changeDriverProfile } from '@/api/driver';
 import { Banner, ErrorBanner } from '@/components/banner';
@@ -15,9 +16,10 @@ import { ProfileGate } from './profile-gate';
 const detailsOf = (profile) =>
   Object.fromEntries(Object.keys(driverDetailsSchema.shape).map((name) => [name, profile[name]]));
 
+const agreeOn = (names, a, b) => names.every((name) => a[name] === b[name]);
+
 const undoesVerification = (profile, details) =>
-  profile.verification === 'verified' &&
-  VERIFIED_FIELDS.some((name) => details[name] !== profile[name]);
+  profile.verification === 'verified' && !agreeOn(VERIFIED_FIELDS, details, profile);
 
 export function DriverProfileScreen() {
   const { t } = useTranslation();
@@ -31,23 +33,27 @@ export function DriverProfileScreen() {
 function ProfileForm({ profile }) {
   const { t } = useTranslation();
   const [unconfirmed, setUnconfirmed] = useState(null);
-  const { control, handleSubmit, reset, formState } = useSchemaForm(driverDetailsSchema, {
+  const { control, handleSubmit } = useSchemaForm(driverDetailsSchema, {
     defaultValues: detailsOf(profile),
   });
   const saving = useMutation({
     mutationFn: changeDriverProfile,
     onMutate: () => setUnconfirmed(null),
-    onSuccess: (saved) => reset(detailsOf(saved)),
   });
   const save = handleSubmit((details) =>
     undoesVerification(profile, details) ? setUnconfirmed(details) : saving.mutate(details),
   );
 
-  const isSaved = saving.isSuccess && !formState.isDirty;
+  // Judged by what the server holds, since a save whose reply was lost has worked too.
+  const typed = driverDetailsSchema.safeParse(useWatch({ control })).data;
+  const isSaved =
+    (saving.isSuccess || saving.isError) &&
+    Boolean(typed) &&
+    agreeOn(Object.keys(typed), typed, profile);
 
   const footer = (
     <>
-      <ErrorBanner error={saving.error} onRetry={save} />
+      {!isSaved && <ErrorBanner error={saving.error} onRetry={save} />}
       {isSaved && (
         <Banner role="status" icon={CircleCheck} tone="success" text={t('driver.profile.saved')} />
       )}

@@ -1,3 +1,4 @@
+import { metresBetween } from '@taxi-request/common';
 import X from 'lucide-react-native/icons/x';
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,27 +9,33 @@ import { Button, IconButton } from '@/components/button';
 import { Card } from '@/components/card';
 import { holdTaps } from '@/components/tap-guard';
 import { Text } from '@/components/text';
+import { layout } from '@/design/layout';
 import { radius, size, tint } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
 import { ActionRow } from '@/components/ride/action-row';
 import { TripSummary } from '@/components/ride/trip-summary';
+import { useTimeLeft } from '@/components/ride/use-time-left';
 
 /** One request. Once closed it keeps its size, and says why in place of its buttons. */
-export function OfferCard({ offer, closedBecause, leading }) {
+export function OfferCard({ offer, position, closedBecause, leading }) {
   const { t } = useTranslation();
   const format = useFormat();
   // The next card takes its place.
   useEffect(() => holdTaps, []);
-  const away = t('driver.offers.away', { distance: format.distance(offer.pickupDistanceKm) });
+  const awayKm = position ? metresBetween(position, offer.pickup) / 1000 : offer.pickupDistanceKm;
+  const away = t('driver.offers.away', { distance: format.distance(awayKm) });
   return (
     <Card testID="offer" highlighted={leading}>
       <View accessible>
         <Text variant="title" figures>
           {t('rides.approximately', { fare: format.fare(offer) })}
         </Text>
-        <Text variant="label" tone="accent">
-          {[away, offer.pickupMunicipality].filter(Boolean).join(' · ')}
-        </Text>
+        <View style={[layout.wrap, styles.apart]}>
+          <Text variant="label" tone="accent" style={layout.shrink}>
+            {[away, offer.pickupMunicipality].filter(Boolean).join(' · ')}
+          </Text>
+          <TimeLeft offer={offer} hidden={Boolean(closedBecause)} />
+        </View>
       </View>
       <TripSummary trip={offer} passengers={offer.passengers} />
       {closedBecause ? (
@@ -41,6 +48,22 @@ export function OfferCard({ offer, closedBecause, leading }) {
         <OfferActions offer={offer} leading={leading} />
       )}
     </Card>
+  );
+}
+
+function TimeLeft({ offer, hidden }) {
+  const { t } = useTranslation();
+  return (
+    <Text
+      role="timer"
+      aria-hidden={hidden}
+      variant="label"
+      tone="soft"
+      figures
+      style={hidden && styles.hidden}
+    >
+      {t('driver.offers.timeLeft', { time: useTimeLeft(offer) })}
+    </Text>
   );
 }
 
@@ -74,6 +97,8 @@ function OfferActions({ offer, leading }) {
 }
 
 const styles = StyleSheet.create({
+  apart: { justifyContent: 'space-between', rowGap: 0 },
+  hidden: { opacity: 0 },
   closed: {
     minHeight: size.button,
     alignItems: 'center',

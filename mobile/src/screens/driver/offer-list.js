@@ -8,7 +8,7 @@ import { OfferCard } from './offer-card';
 export function OfferList() {
   const { t } = useTranslation();
   const { isPending, error, refetch } = useOffersQuery();
-  const { offers, closed } = useOffers();
+  const { offers, closed, position } = useOffers();
   const firstOpen = offers.find(({ rideId }) => !closed[rideId]);
 
   if (offers.length > 0) {
@@ -16,6 +16,7 @@ export function OfferList() {
       <OfferCard
         key={offer.rideId}
         offer={offer}
+        position={position}
         closedBecause={closed[offer.rideId]}
         leading={offer === firstOpen}
       />

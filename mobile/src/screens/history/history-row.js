@@ -19,7 +19,7 @@ function openRide(ride) {
   router.push(`/ride/${ride.id}`);
 }
 
-export function HistoryRow({ ride }) {
+export function HistoryRow({ ride, role }) {
   const { t } = useTranslation();
   const format = useFormat();
   return (
@@ -29,7 +29,7 @@ export function HistoryRow({ ride }) {
           <Text variant="caption" tone="muted" figures>
             {format.dateTime(ride.createdAt)}
           </Text>
-          <StatusPill {...STATUS_LOOKS[ride.status]} label={statusLabel(t, ride)} />
+          <StatusPill {...STATUS_LOOKS[ride.status]} label={statusLabel(t, ride, role)} />
         </View>
         <TripEnds trip={ride.quote} />
         <Text variant="caption" tone="soft" figures>

@@ -19,14 +19,14 @@ export function HistoryScreen() {
 
 function Rides() {
   const { t } = useTranslation();
-  const isDriver = useUser()?.role === 'driver';
+  const role = useUser()?.role;
   const history = useHistory();
   const { data: rides, error, isFetchNextPageError } = history;
 
   if (!rides)
     return error ? <ErrorState error={error} onRetry={history.refetch} /> : <LoadingState />;
   if (rides.length === 0) {
-    const hint = isDriver ? t('history.emptyForDriver') : t('history.emptyForPassenger');
+    const hint = role === 'driver' ? t('history.emptyForDriver') : t('history.emptyForPassenger');
     return <EmptyState icon={Clock} title={t('history.empty')} text={hint} />;
   }
 
@@ -39,7 +39,7 @@ function Rides() {
       <FlashList
         data={rides}
         keyExtractor={(ride) => ride.id}
-        renderItem={({ item }) => <HistoryRow ride={item} />}
+        renderItem={({ item }) => <HistoryRow ride={item} role={role} />}
         maintainVisibleContentPosition={{ disabled: true }}
         showsVerticalScrollIndicator={false}
         onEndReached={loadMore}

@@ -1,7 +1,8 @@
 import { useMutation } from '@tanstack/react-query';
-import { canCancel, nextDriverStep } from '@taxi-request/common';
+import { canCancel, nextDriverStep, nextStop, stopOf } from '@taxi-request/common';
 import Navigation from 'lucide-react-native/icons/navigation';
 import Phone from 'lucide-react-native/icons/phone';
+import StickyNote from 'lucide-react-native/icons/sticky-note';
 import { useTranslation } from 'react-i18next';
 import { Linking } from 'react-native';
 import { Divider } from 'react-native-paper';
@@ -13,7 +14,7 @@ import { ActionRow } from '@/components/ride/action-row';
 import { MessageButton } from './message-button';
 import { PersonRow } from '@/components/ride/person-row';
 import { RideFrame } from './ride-frame';
-import { nextStop } from '@/components/ride/ride-status';
+import { MeetingPoint } from '@/components/ride/meeting-point';
 import { Timeline } from './timeline';
 import { RideSummary } from '@/components/ride/trip-summary';
 import { CancelWithReason } from './cancel-with-reason';
@@ -47,7 +48,7 @@ export function DriverTripScreen({ ride, role }) {
           icon={Navigation}
           tone="accent"
           label={t(`driver.trip.navigate.${stop}`)}
-          onPress={() => otherApp.mutate(directionsUrl(ride.quote[stop]))}
+          onPress={() => otherApp.mutate(directionsUrl(stopOf(ride.quote, stop)))}
         />
         <MessageButton compact ride={ride} />
       </ActionRow>
@@ -68,6 +69,14 @@ export function DriverTripScreen({ ride, role }) {
       subtitle={placeName(t, ride.quote[nextStop(ride)])}
       footer={footer}
     >
+      {!!ride.note && (
+        <Banner
+          icon={StickyNote}
+          tone="accent"
+          text={t('rides.summary.note', { note: ride.note })}
+        />
+      )}
+      {nextStop(ride) === 'pickup' && <MeetingPoint trip={ride.quote} role={role} />}
       <LocationBanner />
       <Timeline ride={ride} />
       <Divider />
@@ -76,7 +85,7 @@ export function DriverTripScreen({ ride, role }) {
         detail={phone || t('driver.trip.passenger')}
         trailing={callButton}
       />
-      <RideSummary ride={ride} />
+      <RideSummary ride={ride} withoutNote />
       {canCancel(ride.status, role) && <CancelWithReason ride={ride} />}
     </RideFrame>
   );

@@ -1,5 +1,6 @@
-import { router } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import MessageCircle from 'lucide-react-native/icons/message-circle';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Divider } from 'react-native-paper';
 import { hasReadableChat } from '@/api/chat';
@@ -10,6 +11,8 @@ import { ListRow } from '@/components/list-row';
 import { Text } from '@/components/text';
 import { useFormat } from '@/i18n/format';
 import { goBack } from '@/navigation/go-back';
+import { useAppInFront } from '@/state/app-in-front';
+import { markEndSeen } from '@/state/rides';
 import { draftTrip } from '@/state/trip-draft';
 import { ActionRow } from '@/components/ride/action-row';
 import { openChat } from './message-button';
@@ -29,6 +32,12 @@ export function EndedRideScreen({ ride, role }) {
   const explanation = isExpired ? expiryAdvice(t, ride) : cancelReasonText(t, ride);
   const wasLeftWithoutTaxi = isPassenger && (isExpired || ride.status === 'cancelled_driver');
 
+  const isFocused = useIsFocused();
+  const isInFront = useAppInFront();
+  useEffect(() => {
+    if (isFocused && isInFront) markEndSeen(ride.id);
+  }, [ride.id, isFocused, isInFront]);
+
   const footer = wasLeftWithoutTaxi ? (
     <RepeatActions ride={ride} label={isExpired ? t('common.retry') : t('rides.ended.another')} />
   ) : (
@@ -41,16 +50,13 @@ export function EndedRideScreen({ ride, role }) {
       {ride.status === 'completed' && <Timeline ride={ride} />}
       <Divider />
       <RideSummary ride={ride} />
-      {!!ride.acceptedAt && (
+      {isPassenger && !!ride.acceptedAt && (
         <>
           <Divider />
-          {isPassenger ? (
-            <TaxiDetails driver={ride.driver} />
-          ) : (
-            <PersonRow person={ride.passenger} detail={t('driver.trip.passenger')} />
-          )}
+          <TaxiDetails driver={ride.driver} />
         </>
       )}
+      {!ride.passenger && <PersonRow person={null} detail={t('driver.trip.passenger')} />}
       {hasReadableChat(ride) && (
         <ListRow
           icon={MessageCircle}

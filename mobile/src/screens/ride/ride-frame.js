@@ -1,3 +1,4 @@
+import { nextStop, stopOf } from '@taxi-request/common';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { BackButton } from '@/components/back-button';
@@ -5,7 +6,7 @@ import { IconCircle } from '@/components/icon';
 import { MapScreen } from '@/components/map-screen';
 import { Heading, Text } from '@/components/text';
 import { layout } from '@/design/layout';
-import { STATUS_LOOKS, nextStop, statusHeadline } from '@/components/ride/ride-status';
+import { STATUS_LOOKS, statusHeadline } from '@/components/ride/ride-status';
 
 const MAP_SHARE = 0.38;
 
@@ -13,13 +14,14 @@ const MAP_SHARE = 0.38;
 export function RideFrame({ ride, role, subtitle, footer, children }) {
   const { t } = useTranslation();
   const { quote, driverPosition: taxi } = ride;
+  const end = nextStop(ride);
   const map = {
-    // Deleting the passenger's account takes the line away.
+    // A ride that is known only from town to town has no line.
     route: quote.routePolyline ? quote : undefined,
     pickup: quote.pickup,
     destination: quote.destination,
     taxi,
-    focus: taxi ? { points: [taxi, quote[nextStop(ride)]] } : undefined,
+    focus: taxi ? { points: [taxi, quote[end], stopOf(quote, end)] } : undefined,
   };
   return (
     <MapScreen map={map} mapShare={MAP_SHARE} overlay={<BackButton />} footer={footer}>

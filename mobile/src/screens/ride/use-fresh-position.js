@@ -6,7 +6,8 @@ export function useFreshPosition(ride) {
   const { driverPosition } = ride;
   const [stalePosition, setStalePosition] = useState(null);
   useEffect(() => {
-    const timer = setTimeout(() => setStalePosition(driverPosition), DURATIONS.positionFreshMs);
+    const freshForMs = DURATIONS.positionFreshMs - (driverPosition?.ageMs ?? 0);
+    const timer = setTimeout(() => setStalePosition(driverPosition), freshForMs);
     return () => clearTimeout(timer);
   }, [driverPosition]);
   return driverPosition === stalePosition ? { ...ride, driverPosition: null } : ride;

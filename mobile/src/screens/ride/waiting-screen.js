@@ -1,13 +1,16 @@
 import Users from 'lucide-react-native/icons/users';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useCancelRide } from '@/api/rides';
 import { Banner, ErrorBanner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
 import { Screen } from '@/components/screen';
 import { StatusPill } from '@/components/status-pill';
-import { Countdown } from './countdown';
+import { Text } from '@/components/text';
+import { MeetingPoint } from '@/components/ride/meeting-point';
+import { useTimeLeft } from '@/components/ride/use-time-left';
+import { layout } from '@/design/layout';
 import { Radar } from './radar';
 import { statusHeadline } from '@/components/ride/ride-status';
 import { RideSummary } from '@/components/ride/trip-summary';
@@ -51,9 +54,24 @@ export function WaitingScreen({ ride, role }) {
         <Countdown ride={ride} />
       </Card>
       <Card>
+        <MeetingPoint trip={ride.quote} />
         <RideSummary ride={ride} />
       </Card>
     </Screen>
+  );
+}
+
+function Countdown({ ride }) {
+  const { t } = useTranslation();
+  return (
+    <View accessible role="timer">
+      <Text variant="poster" figures style={layout.centredText}>
+        {useTimeLeft(ride)}
+      </Text>
+      <Text variant="caption" tone="muted" style={layout.centredText}>
+        {t('rides.waiting.timeLeft')}
+      </Text>
+    </View>
   );
 }
 

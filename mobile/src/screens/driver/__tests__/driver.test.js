@@ -1,10 +1,11 @@
 import { SECOND_MS, SERVER_EVENTS } from '@taxi-request/common';
-import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { fakeApi, refusal } from '@/testing/fake-api';
+import { chimes, isScreenAwake } from '@/testing/fake-attention';
 import { placeDevice } from '@/testing/fake-location';
 import { socketServer } from '@/testing/fake-socket';
-import { AIRPORT, HOTEL } from '@/testing/fixtures';
+import { AIRPORT, HOTEL, aQuote } from '@/testing/fixtures';
 import { renderApp } from '@/testing/render-app';
 import {
   DRIVER,
@@ -37,7 +38,7 @@ describe('check 6: two drivers', () => {
     await screen.findByText('No requests right now');
     await socketServer.tell(SERVER_EVENTS.offerNew, anOffer());
     expect(screen.getByTestId('offer')).toHaveTextContent(
-      /€18\.00 – €20\.50.*1\.2\skm away · Málaga.*Málaga Airport.*Hotel del Puerto.*1Passenger/,
+      /€18\.00 – €20\.50.*1\skm away · Málaga3:00 left.*Málaga Airport.*Hotel del Puerto.*1Passenger/,
     );
 
     await press('Accept');
@@ -75,7 +76,7 @@ test('check 8: the driver’s steps, of which a double tap takes one', async () 
     ['Start trip', 'Complete trip'],
   ]) {
     await press(step);
-    fireEvent.press(screen.getByRole('button', { name: next }));
+    await userEvent.press(screen.getByRole('button', { name: next }));
     await passTime(SECOND_MS);
     expect(screen.getByRole('button', { name: next })).toBeEnabled();
   }
@@ -120,4 +121,40 @@ test('a profile keeps one way to pay, and what was typed when saving fails', asy
   await screen.findByText('Saved.');
   const change = { vehicleColour: 'Yellow', acceptsCash: false, acceptsCard: true };
   expect(sent('PATCH /me/driver')).toMatchObject([change, change]);
+});
+
+test('a working driver’s screen stays awake, and each new request sounds once', async () => {
+  openAsDriver();
+  await screen.findByText('No requests right now');
+  expect(isScreenAwake()).toBe(true);
+
+  for (const offer of [anOffer(), anOffer()])
+    await socketServer.tell(SERVER_EVENTS.offerNew, offer);
+  await passTime(SECOND_MS);
+  expect(chimes).toHaveBeenCalledTimes(1);
+
+  await socketServer.tell(
+    SERVER_EVENTS.driverProfile,
+    aDriverProfile({ verification: 'rejected' }),
+  );
+  await waitFor(() => expect(isScreenAwake()).toBe(false));
+});
+
+test('Navigate leads to the meeting point', async () => {
+  const openURL = jest.spyOn(Linking, 'openURL').mockClear().mockResolvedValue(true);
+  const rank = {
+    lat: 36.678,
+    lng: -4.49,
+    name: 'Calle Real',
+    walkMin: 2,
+    isRank: true,
+    text: null,
+  };
+  openAsDriver(holdRide(aRide('arriving', { quote: aQuote({ meetingPoint: rank }) })).answers);
+
+  await press('Navigate to the pickup');
+  expect(screen.getByText('Meet the passenger at the taxi rank (Calle Real)')).toBeVisible();
+  await waitFor(() =>
+    expect(openURL).toHaveBeenCalledWith(expect.stringContaining('=36.678,-4.49&')),
+  );
 });
