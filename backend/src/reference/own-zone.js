@@ -26,7 +26,7 @@ export function withOwnZone({ zones, tariffs }, rows, typedTowns, towns) {
   )
     throw refuseFile(`The zone ${id} also serves other towns. Give the sheet's zone a new id.`);
 
-  const { source, sourceYear, standing } = tariffs.find(({ zone }) => zone === id) ?? existing;
+  const { source, sourceYear, standing } = tariffs.find(({ zone }) => zone === id) ?? {};
   const name = towns.get(codes[0])?.name ?? id;
   const own = recordFrom(tableNamed('zones'), { municipalities: codes }, existing, {
     id,

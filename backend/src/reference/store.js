@@ -2,11 +2,11 @@
 // - `tables`: `{ tableName: records }`, as quotes use them
 // - `own`: for each part that is the operator's, the digest of the release's that they last saw
 // - `replaced`: the values that upgrades have replaced, by which an outdated sheet is known
+import { prepared } from '../db/prepared.js';
 
-export async function readRevision(db) {
-  const row = await db.selectFrom('referenceState').select('revision').executeTakeFirstOrThrow();
-  return row.revision;
-}
+const findRevision = prepared((db) => db.selectFrom('referenceState').select('revision'));
+
+export const readRevision = async (db) => (await findRevision(db))[0].revision;
 
 export async function readState(db) {
   const row = await db.selectFrom('referenceState').select('document').executeTakeFirstOrThrow();

@@ -9,6 +9,7 @@ import { formatTable } from '../../lib/format-table.js';
 import { printable } from '../../lib/printable.js';
 import { leaveNotice } from '../../realtime/notices.js';
 import { openReference } from '../../reference/index.js';
+import { cancelPickupBy } from '../../rides/deadlines.js';
 import { userPath } from '../user-path.js';
 import { findAccount } from './find-account.js';
 import { openTowns } from './open-towns.js';
@@ -101,8 +102,15 @@ export function addDriverCommands(program, context) {
 
   drivers
     .command('reject <email>')
-    .description('refuse or withdraw verification; the driver goes offline')
-    .action((email) => change(email, () => ({ verification: 'rejected', ...OFFLINE })));
+    .description(
+      'refuse or withdraw verification; the driver goes offline, and a pickup is cancelled',
+    )
+    .action((email) =>
+      change(email, async (trx, user) => {
+        await cancelPickupBy(trx, user, context.clock.now());
+        return { verification: 'rejected', ...OFFLINE };
+      }),
+    );
 
   drivers
     .command('membership <email>')

@@ -1,5 +1,3 @@
-import { writeFile } from 'node:fs/promises';
-import { Option } from 'commander';
 import { checkTables } from '../../reference/checks/index.js';
 import { NEWS_ADVICE, followRelease } from '../../reference/follow-release.js';
 import { listHolidays } from '../../reference/holiday-list.js';
@@ -15,6 +13,7 @@ import { formatTable } from '../../lib/format-table.js';
 import { userPath } from '../user-path.js';
 import { openTowns } from './open-towns.js';
 import { addReleaseCommand } from './release-command.js';
+import { addSheetOptions, saveSheet } from './save-sheet.js';
 
 /** Adds `check`, `release`, and `list`, `export` and `import` for each table. `context` is `{ settings, db, clock, print }`. */
 export function addReferenceCommands(program, context) {
@@ -33,15 +32,8 @@ export function addReferenceCommands(program, context) {
       .command('list')
       .description('show the records')
       .action(() => listTable(context, table));
-    command
-      .command('export [file]')
+    addSheetOptions(command.command('export [file]'))
       .description('write the records as CSV, to a file or the screen')
-      .addOption(
-        new Option('--style <style>', 'es: semicolons and decimal commas; en: commas and points')
-          .choices(Object.keys(CSV_STYLES))
-          .default('es'),
-      )
-      .option('--overwrite', 'replace the file if it exists')
       .action((file, options) => exportTable(context, table, file, options));
     const importCommand = command
       .command('import <file>')
@@ -74,17 +66,13 @@ async function listTable(context, table) {
   context.print(listReport(table, (await currentTables(context))[table.name]));
 }
 
-async function exportTable(context, table, file, { style, overwrite }) {
+async function exportTable(context, table, file, options) {
   const records = (await currentTables(context))[table.name];
-  const csv = writeRecords(table, records, CSV_STYLES[style]);
-  if (!file) return context.print(csv.trimEnd());
-
-  const target = userPath(file);
-  await writeFile(target, csv, { flag: overwrite ? 'w' : 'wx' }).catch((error) => {
-    const cause = error.code === 'EEXIST' ? 'it exists. Add --overwrite to replace it' : error.code;
-    throw new Refusal('invalid_input', `Cannot write ${target}: ${cause}.`);
-  });
-  context.print(`Exported ${table.name} to ${target}.`);
+  context.print(
+    file
+      ? `Exported ${table.name} to ${await saveSheet(table, records, file, options)}.`
+      : writeRecords(table, records, CSV_STYLES[options.style]).trimEnd(),
+  );
 }
 
 async function importTable(context, table, file, options) {
