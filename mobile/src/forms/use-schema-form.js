@@ -1,18 +1,13 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { useForm } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
 
-function describeIssue(t, issue) {
-  if (issue.code === 'too_big') return t('common.validation.tooLong', { limit: issue.maximum });
-  if (issue.code === 'too_small' && issue.minimum > 1) {
-    return t('common.validation.tooShort', { limit: issue.minimum });
-  }
-  return t('common.validation.required');
-}
+/** An error's `message` is only the length that was missed. Its field words it, in the language of the moment. */
+const missedLength = (issue) => String(issue.maximum ?? issue.minimum ?? 0);
 
-/** `useForm`, checked by one of the API's own schemas, with errors in the user's language. */
-export function useSchemaForm(schema, options) {
-  const { t } = useTranslation();
-  const resolver = zodResolver(schema, { error: (issue) => describeIssue(t, issue) });
-  return useForm({ resolver, ...options });
-}
+/** `useForm`, checked by one of the API's own schemas. */
+export const useSchemaForm = (schema, options) =>
+  useForm({ resolver: zodResolver(schema, { error: missedLength }), ...options });
+
+/** The fields that the user changed. Sending the others would undo what another device has saved. */
+export const changedIn = (form, dirtyFields) =>
+  Object.fromEntries(Object.entries(form).filter(([name]) => dirtyFields[name]));

@@ -4,7 +4,7 @@ import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useDeleteFavourite, useSaveFavourite } from '@/api/favourites';
+import { useAddFavourite, useDeleteFavourite, useEditFavourite } from '@/api/favourites';
 import { useNamedPlace } from '@/api/places';
 import { ErrorBanner } from '@/components/banner';
 import { Button, IconButton } from '@/components/button';
@@ -13,23 +13,25 @@ import { ConfirmDialog } from '@/components/confirm-dialog';
 import { FullScreenModal } from '@/components/full-screen-modal';
 import { ListRow } from '@/components/list-row';
 import { placeIcon } from '@/components/place-icon';
+import { PlacePicker } from '@/components/place-picker/place-picker';
 import { Screen } from '@/components/screen';
 import { Text } from '@/components/text';
 import { FormField } from '@/forms/form-field';
-import { useSchemaForm } from '@/forms/use-schema-form';
+import { changedIn, useSchemaForm } from '@/forms/use-schema-form';
 import { placeDetail, placeName } from '@/i18n/place-text';
 import { useTripDraft } from '@/state/trip-draft';
-import { PlacePicker } from '@/components/place-picker/place-picker';
 
 /** Edits a favourite, or makes one when it has no `id`. */
 export function FavouriteEditor({ favourite: { id, label, place }, onClose }) {
   const { t } = useTranslation();
-  const save = useSaveFavourite(id);
+  const add = useAddFavourite();
+  const edit = useEditFavourite(id);
+  const save = id ? edit : add;
   const near = useTripDraft((draft) => draft.pickup);
   const { control, handleSubmit, formState } = useSchemaForm(favouriteInputSchema, {
     defaultValues: { label, place },
   });
-  const { isDirty, errors } = formState;
+  const { isDirty, dirtyFields, errors } = formState;
   const { value: chosenPlace, onChange: choosePlace } = useController({
     control,
     name: 'place',
@@ -39,7 +41,9 @@ export function FavouriteEditor({ favourite: { id, label, place }, onClose }) {
   const title = id ? t('places.favourites.edit') : t('places.favourites.new');
   const backToForm = () => setStep('form');
   const leave = () => (isDirty ? setStep('discard') : onClose());
-  const submit = handleSubmit((form) => save.mutate(form, { onSuccess: onClose }));
+  const submit = handleSubmit((form) =>
+    save.mutate(id ? changedIn(form, dirtyFields) : form, { onSuccess: onClose }),
+  );
   const pick = (picked) => {
     choosePlace(picked);
     backToForm();

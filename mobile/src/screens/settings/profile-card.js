@@ -7,7 +7,7 @@ import { Banner, ErrorBanner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card, CardHeader } from '@/components/card';
 import { FormField } from '@/forms/form-field';
-import { useSchemaForm } from '@/forms/use-schema-form';
+import { changedIn, useSchemaForm } from '@/forms/use-schema-form';
 
 const toForm = (user) => ({ displayName: user.displayName, phone: user.phone ?? '' });
 
@@ -18,8 +18,11 @@ export function ProfileCard({ user }) {
     values: toForm(user),
     resetOptions: { keepDirtyValues: true },
   });
+  const { isDirty, dirtyFields } = formState;
   const submit = handleSubmit((form) =>
-    save.mutate(form, { onSuccess: (saved) => reset(toForm(saved), { keepDirtyValues: false }) }),
+    save.mutate(changedIn(form, dirtyFields), {
+      onSuccess: (saved) => reset(toForm(saved), { keepDirtyValues: false }),
+    }),
   );
 
   return (
@@ -40,11 +43,9 @@ export function ProfileCard({ user }) {
         inputMode="tel"
         autoComplete="tel"
       />
-      <ErrorBanner error={save.error} />
-      {formState.isDirty && (
-        <Button label={t('common.save')} busy={save.isPending} onPress={submit} />
-      )}
-      {!formState.isDirty && save.isSuccess && (
+      {isDirty && <ErrorBanner error={save.error} />}
+      {isDirty && <Button label={t('common.save')} busy={save.isPending} onPress={submit} />}
+      {!isDirty && save.isSuccess && (
         <Banner role="status" icon={Check} tone="success" text={t('account.profileSaved')} />
       )}
     </Card>

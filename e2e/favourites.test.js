@@ -1,0 +1,103 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { MALAGA_AIRPORT, MALAGA_CENTRE } from '../backend/src/testing/trips.js';
+import { confirm, loseNextReply } from './support/account.js';
+import { startApp } from './support/app.js';
+import { button, field, openTab, see, seeNo, tap, tapImpatiently } from './support/page.js';
+import { HOTEL, pickPlace } from './support/passenger.js';
+import { openAs } from './support/rides.js';
+
+/** The Favourites screen of a passenger who has saved these `{ label: place }`. */
+async function openFavourites(t, places = {}) {
+  const server = await startApp(t);
+  const passenger = await server.signUp();
+  const saved = [];
+  for (const [label, place] of Object.entries(places)) {
+    saved.push(await passenger.call('POST /favourites', { label, place }));
+  }
+  const page = await openAs(t, server, passenger, { at: '/saved-places' });
+  const labels = async () => (await passenger.call('GET /favourites')).map(({ label }) => label);
+  return { page, passenger, saved, labels };
+}
+
+const editorCloses = (page) => page.getByRole('dialog').first().waitFor({ state: 'detached' });
+
+test('Save after a lost reply stores one favourite, as last typed', async (t) => {
+  const { page, labels } = await openFavourites(t);
+  await tap(page, 'Add a favourite');
+  await field(page, 'Label').fill('Hotel');
+  await tap(page, 'Choose a place');
+  await pickPlace(page, HOTEL);
+  await loseNextReply(page, 'POST', '**/favourites');
+
+  await tap(page, 'Save');
+  await see(page, 'We can’t reach the server');
+  await field(page, 'Label').fill('Our hotel');
+  await tap(page, 'Save');
+
+  await editorCloses(page);
+  await button(page, /^Our hotel/).waitFor();
+  assert.deepEqual(await labels(), ['Our hotel']);
+});
+
+test('a favourite that was deleted elsewhere leaves the list, whatever is done next', async (t) => {
+  const places = { Flat: MALAGA_CENTRE, Beach: MALAGA_CENTRE, Gym: MALAGA_CENTRE };
+  const { page, passenger, saved } = await openFavourites(t, places);
+  const deleteElsewhere = (index) => passenger.call(`DELETE /favourites/${saved[index].id}`);
+
+  await tap(page, /^Flat/);
+  await deleteElsewhere(0);
+  await tap(page, 'Delete favourite');
+  await confirm(page, 'Delete');
+  await editorCloses(page);
+  await seeNo(page, 'Flat');
+
+  await tap(page, /^Beach/);
+  await deleteElsewhere(1);
+  await tap(page, 'Save');
+  await see(page, 'It may have been removed');
+  await tap(page, 'Back');
+  await seeNo(page, 'Beach');
+
+  await openTab(page, 'History');
+  await deleteElsewhere(2);
+  await openTab(page, 'Favourites');
+  await see(page, 'No favourites yet');
+});
+
+test('renaming a favourite keeps the place that another device gave it', async (t) => {
+  const { page, passenger, saved } = await openFavourites(t, { Flat: MALAGA_CENTRE });
+  await tap(page, /^Flat/);
+  await passenger.call(`PATCH /favourites/${saved[0].id}`, { place: MALAGA_AIRPORT });
+
+  await field(page, 'Label').fill('Flight');
+  await tap(page, 'Save');
+
+  await editorCloses(page);
+  await button(page, /^Flight.*Málaga Airport/).waitFor();
+});
+
+test('a double tap on Delete takes one favourite, and sets nothing else off', async (t) => {
+  const { page, labels } = await openFavourites(t, { Flat: MALAGA_CENTRE, Gym: MALAGA_CENTRE });
+  await tap(page, /^Flat/);
+
+  await tapImpatiently(page, 'Delete favourite');
+  await see(page, 'Delete “Flat”?');
+  await tapImpatiently(page, /^Delete$/);
+
+  await editorCloses(page);
+  assert.equal(await page.getByRole('alert').count(), 0);
+  await seeNo(page, 'Flat');
+  assert.deepEqual(await labels(), ['Gym']);
+});
+
+test('a saved airport follows a change of language', async (t) => {
+  const { page } = await openFavourites(t, { Flight: MALAGA_AIRPORT });
+  await see(page, 'Málaga Airport');
+
+  await openTab(page, 'Settings');
+  await page.getByRole('radio', { name: 'Deutsch' }).click();
+  await openTab(page, 'Favoriten');
+
+  await button(page, /^Flight.*Flughafen Málaga/).waitFor();
+});
