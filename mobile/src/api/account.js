@@ -1,12 +1,17 @@
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { endSession, setLanguage, startSession, updateUser } from '@/state/session';
 import { api } from './client';
+import { queryClient } from './query-client';
+import { sendOwedSignOuts } from './sign-outs';
+
+const ME = { queryKey: ['me'] };
 
 /** The account's language takes over, unless the user has just picked one, which is then saved. */
 export function useSignIn({ languagePicked }) {
   const { mutate: saveProfile } = useSaveProfile();
   return useMutation({
-    mutationFn: (form) => api.post('/auth/sign-in', form),
+    // Told afterwards, an old sign-out would take the driver offline again.
+    mutationFn: (form) => sendOwedSignOuts().then(() => api.post('/auth/sign-in', form)),
     onSuccess(session) {
       const language = languagePicked ?? session.user.language;
       setLanguage(language);
@@ -16,10 +21,14 @@ export function useSignIn({ languagePicked }) {
   });
 }
 
+export const useSupport = () =>
+  useQuery({ queryKey: ['support'], queryFn: () => api.get('/support') });
+
 /** Picks up changes that were made on another device. */
 export const useRefreshUser = () =>
   useQuery({
-    queryKey: ['me'],
+    ...ME,
+    refetchOnWindowFocus: true,
     queryFn: async ({ signal }) => {
       const user = await api.get('/me', { signal });
       updateUser(user);
@@ -28,14 +37,15 @@ export const useRefreshUser = () =>
   });
 
 export const useSaveProfile = () =>
-  useMutation({ mutationFn: (changes) => api.patch('/me', changes), onSuccess: updateUser });
+  useMutation({
+    mutationFn: (changes) => api.patch('/me', changes),
+    onSuccess: updateUser,
+    // It may be only the reply that was lost.
+    onError: () => void queryClient.invalidateQueries(ME),
+  });
 
 export const useChangePassword = () =>
   useMutation({ mutationFn: (passwords) => api.post('/me/password', passwords) });
-
-/** The device forgets the session even when the server cannot be told. */
-export const useSignOut = () =>
-  useMutation({ mutationFn: () => api.post('/auth/sign-out'), onSettled: () => endSession() });
 
 export const useDeleteAccount = () =>
   useMutation({ mutationFn: () => api.delete('/me'), onSuccess: () => endSession() });

@@ -1,6 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { LANGUAGES } from '@taxi-request/common';
 import { getLocales } from 'expo-localization';
+import { Platform } from 'react-native';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 
@@ -43,6 +44,9 @@ export const useSession = create(
     },
   ),
 );
+
+// Another tab of the browser would keep a session that has ended, and store it again.
+if (Platform.OS === 'web') window.addEventListener('storage', useSession.persist.rehydrate);
 
 /** Null for a moment while the screens of a session that has just ended are leaving. */
 export const useUser = () => useSession((session) => session.user);

@@ -1,14 +1,15 @@
-import Check from 'lucide-react-native/icons/check';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import LogOut from 'lucide-react-native/icons/log-out';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useDeleteAccount, useSignOut } from '@/api/account';
+import { useDeleteAccount } from '@/api/account';
 import { Banner } from '@/components/banner';
 import { Card } from '@/components/card';
 import { ConfirmDialog } from '@/components/confirm-dialog';
 import { ListRow } from '@/components/list-row';
+import { useActiveRide } from '@/state/rides';
+import { signOut, useUser } from '@/state/session';
 import { PasswordSheet } from './password-sheet';
 
 export function AccountCard() {
@@ -22,9 +23,6 @@ export function AccountCard() {
         title={t('account.changePassword')}
         onPress={() => setShown('password')}
       />
-      {shown === 'passwordChanged' && (
-        <Banner role="status" icon={Check} tone="success" text={t('account.passwordChanged')} />
-      )}
       <ListRow icon={LogOut} title={t('account.signOut')} onPress={() => setShown('signOut')} />
       <ListRow
         icon={Trash}
@@ -33,9 +31,7 @@ export function AccountCard() {
         onPress={() => setShown('delete')}
       />
 
-      {shown === 'password' && (
-        <PasswordSheet onDone={() => setShown('passwordChanged')} onClose={close} />
-      )}
+      {shown === 'password' && <PasswordSheet onClose={close} />}
       {shown === 'signOut' && <SignOutDialog onCancel={close} />}
       {shown === 'delete' && <DeleteAccountDialog onCancel={close} />}
     </Card>
@@ -44,15 +40,18 @@ export function AccountCard() {
 
 function SignOutDialog({ onCancel }) {
   const { t } = useTranslation();
-  const signOut = useSignOut();
+  const role = useUser()?.role;
+  const isInRide = Boolean(useActiveRide());
   return (
     <ConfirmDialog
+      destructive={isInRide}
       title={t('account.signOutTitle')}
       confirmLabel={t('account.signOut')}
-      busy={signOut.isPending}
-      onConfirm={signOut.mutate}
+      onConfirm={signOut}
       onCancel={onCancel}
-    />
+    >
+      {isInRide && <Banner role="alert" text={t(`account.signOutInRide.${role}`)} />}
+    </ConfirmDialog>
   );
 }
 

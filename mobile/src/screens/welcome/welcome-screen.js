@@ -2,7 +2,7 @@ import { displayNameSchema, newPasswordSchema, signInSchema } from '@taxi-reques
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSignIn } from '@/api/account';
-import { Banner, ErrorBanner } from '@/components/banner';
+import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
 import { LanguageChoice } from '@/components/language-choice';
@@ -10,7 +10,9 @@ import { Screen } from '@/components/screen';
 import { FormField } from '@/forms/form-field';
 import { PasswordField } from '@/forms/password-field';
 import { useSchemaForm } from '@/forms/use-schema-form';
+import { errorText } from '@/i18n/error-text';
 import { useSession } from '@/state/session';
+import { ForgottenPassword } from './forgotten-password';
 import { RoleChoice } from './role-choice';
 import { WelcomeArt } from './welcome-art';
 
@@ -20,10 +22,13 @@ const newAccountSchema = signInSchema.extend({
   displayName: displayNameSchema,
 });
 
+const SIGNS_OF_FORGETTING = ['invalid_credentials', 'rate_limited'];
+
 export function WelcomeScreen() {
   const { t } = useTranslation();
   const { language, expired } = useSession();
   const [isNew, setIsNew] = useState(false);
+  const [hasForgotten, setHasForgotten] = useState(false);
   const [languagePicked, setLanguagePicked] = useState(null);
   const signIn = useSignIn({ languagePicked });
   const { control, handleSubmit, setFocus, clearErrors } = useSchemaForm(
@@ -37,14 +42,19 @@ export function WelcomeScreen() {
     clearErrors();
     signIn.reset();
   };
-  const isEmailTaken = isNew && signIn.error?.code === 'invalid_credentials';
+  const forgot = { label: t('account.forgot.title'), onPress: () => setHasForgotten(true) };
+  const { error } = signIn;
+  const isEmailTaken = isNew && error?.code === 'invalid_credentials';
 
   const footer = (
     <>
-      {isEmailTaken ? (
-        <Banner role="alert" tone="danger" text={t('account.emailTaken')} />
-      ) : (
-        <ErrorBanner error={signIn.error} />
+      {error && (
+        <Banner
+          role="alert"
+          tone="danger"
+          text={isEmailTaken ? t('account.emailTaken') : errorText(t, error)}
+          action={SIGNS_OF_FORGETTING.includes(error.code) ? forgot : undefined}
+        />
       )}
       <Button
         label={isNew ? t('account.create') : t('account.signIn')}
@@ -102,7 +112,9 @@ export function WelcomeScreen() {
           enterKeyHint="go"
           onSubmitEditing={submit}
         />
+        {!isNew && !error && <Button variant="quiet" {...forgot} />}
       </Card>
+      {hasForgotten && <ForgottenPassword onClose={() => setHasForgotten(false)} />}
     </Screen>
   );
 }
