@@ -4,7 +4,7 @@ import { LRUCache } from 'lru-cache';
 import PQueue from 'p-queue';
 import { Tinypool } from 'tinypool';
 import { Refusal } from '../lib/refusal.js';
-import { openPages } from './feature-pages.js';
+import { openPages } from './pages.js';
 
 /** About ten phone screens. Anyone further back in the queue would have scrolled on by then. */
 export const MAX_WAITING_PER_CLIENT = 128;

@@ -1,34 +1,24 @@
-import { createRequire } from 'node:module';
-import { LRUCache } from 'lru-cache';
+import { PngFilter, createCanvas } from '@napi-rs/canvas';
 import { TILE_PIXELS } from './grid.js';
-import { placeLabels, showsStreetNames } from './place-labels.js';
-import { COLOURS, FONT_FILES, ROADS, roadWidth } from './style.js';
+import { ROADS } from './layers.js';
+import { paintLabels } from './paint-labels.js';
+import { COLOURS, ROAD_STYLES, roadWidth } from './style.js';
 import { TileView, visiblePart } from './tile-view.js';
 
 /** Half the widest stroke: geometry farther from the tile cannot colour it. */
-const MARGIN = 40;
+const MARGIN = 45;
 /** Neighbouring municipalities are simplified apart; an outline this wide closes the cracks. */
 const SEAM_WIDTH = 2;
 const SHORE_WIDTH = 5;
 const SHORE_MIN_ZOOM = 8;
-const HALO_WIDTH = 6;
-
-// Importing a CommonJS package would also load a parser for its exports into this thread.
-const require = createRequire(import.meta.url);
-const { GlobalFonts, PngFilter, clearAllCache, createCanvas } = require('@napi-rs/canvas');
 
 /** Flat colours pack smaller unfiltered, and the default effort would double a tile's time. */
 const PNG_OPTIONS = { filters: PngFilter.None, compressionLevel: 1 };
 
-for (const [family, file] of Object.entries(FONT_FILES)) {
-  GlobalFonts.registerFromPath(require.resolve(file), family);
-}
-
 const canvas = createCanvas(TILE_PIXELS, TILE_PIXELS);
 const context = canvas.getContext('2d', { alpha: false });
-const textWidths = new LRUCache({ max: 5000 });
 
-/** The PNG of tile `{ z, x, y }`. */
+/** The PNG of tile `{ z, x, y, terminals }`. */
 export function paintTile(pages, tile) {
   const view = new TileView(pages, tile);
   context.reset();
@@ -38,11 +28,8 @@ export function paintTile(pages, tile) {
   context.fillRect(0, 0, TILE_PIXELS, TILE_PIXELS);
   paintLand(view);
   paintRoads(view);
-  paintLabels(view);
-  const png = canvas.encodeSync('png', PNG_OPTIONS);
-  // Skia would keep 6 MB of letters, one set for each angle that a street has run at.
-  if (showsStreetNames(view.zoom)) clearAllCache();
-  return png;
+  paintLabels(context, pages, tile);
+  return canvas.encodeSync('png', PNG_OPTIONS);
 }
 
 const visibleLines = ({ lines }) => lines.map((line) => visiblePart(line, MARGIN)).filter(Boolean);
@@ -87,38 +74,11 @@ function paintRoads(view) {
     if (view.zoom >= ROADS[feature.kind].minZoom)
       linesByKind[feature.kind].push(...visibleLines(feature));
   }
-  ROADS.forEach((road, kind) => {
-    setPen(road.colour, roadWidth(road, view.zoom));
+  ROADS.forEach(({ id }, kind) => {
+    setPen(ROAD_STYLES[id].colour, roadWidth(ROAD_STYLES[id], view.zoom));
     for (const line of linesByKind[kind]) {
       trace([line]);
       context.stroke();
     }
   });
-}
-
-const fontOf = ({ size, font }) => `${size}px "${font}"`;
-
-function widthOf(name, style) {
-  const key = `${fontOf(style)} ${name}`;
-  if (!textWidths.has(key)) {
-    context.font = fontOf(style);
-    textWidths.set(key, context.measureText(name).width);
-  }
-  return textWidths.get(key);
-}
-
-function paintLabels(view) {
-  context.textAlign = 'center';
-  context.textBaseline = 'middle';
-  setPen(COLOURS.land, HALO_WIDTH);
-  for (const { name, style, x, y, angle } of placeLabels(view, widthOf)) {
-    context.save();
-    context.translate(x, y);
-    context.rotate(angle);
-    context.font = fontOf(style);
-    context.fillStyle = style.colour;
-    context.strokeText(name, 0, 0);
-    context.fillText(name, 0, 0);
-    context.restore();
-  }
 }

@@ -1,78 +1,95 @@
-import { LABELS, STREET_LABEL } from './style.js';
-import { sidesBeyond } from './tile-view.js';
+import Flatbush from 'flatbush';
+import { groupBy } from '../lib/group-by.js';
+import { TILE_PIXELS } from './grid.js';
+import { MAX_LABEL_WIDTH, candidatesOn } from './label-candidates.js';
+import { TileView } from './tile-view.js';
 
-// A label is drawn unless a more important one comes too close, whether or not that one is drawn.
-// The rule looks only at a label's neighbours, so every tile that it touches reaches the same answer.
+// A label is drawn unless a more important one that is drawn comes too close. Rivals are followed
+// onto other tiles as far as they matter, so every tile that a label touches reaches the same answer.
 
-const MAX_WIDTH = 400;
-const TOWN_SPACING = 22;
-const STREET_SPACING = 8;
-const NAMESAKE_SPACING = 130;
-/** A long street is named again after this many pixels. */
-const REPEAT_EVERY = 900;
-const REACH = MAX_WIDTH / 2 + 20;
-const RIVAL_REACH = REACH + MAX_WIDTH + NAMESAKE_SPACING;
+const SPACING = 10;
+/** Icons of one class keep further apart, which leaves room for street names in a resort. */
+const ICON_SPACING = 34;
+/** Between the middles of two labels with one name. */
+const NAMESAKE_DISTANCE = 380;
+/** How far a label reaches beyond the tile that holds its middle. */
+const OVERSPILL = MAX_LABEL_WIDTH / 2 + 50;
 
-/** `{ name, style, x, y, angle }` of the labels to draw. `widthOf(name, style)` is in pixels. */
-export function placeLabels(view, widthOf) {
-  const candidates = [...townLabels(view, widthOf), ...streetLabels(view, widthOf)]
-    .filter(({ width }) => width <= MAX_WIDTH)
-    .sort(byImportance);
-  return candidates.filter(
-    (label, rank) =>
-      !sidesBeyond(label.x, label.y, REACH) &&
-      !candidates.some((rival, rivalRank) => rivalRank < rank && crowds(rival, label)),
-  );
-}
+/** The labels to draw on tile `{ z, x, y, terminals }`, as `candidatesOn` describes them. */
+export function placeLabels(pages, { z, x, y, terminals }, widthOf) {
+  const known = new Map();
 
-const isShownAt = (zoom, { minZoom, maxZoom }) => zoom >= minZoom && zoom <= maxZoom;
-export const showsStreetNames = (zoom) => isShownAt(zoom, LABELS[STREET_LABEL]);
-
-function* townLabels(view, widthOf) {
-  for (const { kind, name, weight, lines } of view.features('settlements', RIVAL_REACH)) {
-    const style = LABELS[kind];
-    const [x, y] = lines[0];
-    if (!isShownAt(view.zoom, style) || sidesBeyond(x, y, RIVAL_REACH)) continue;
-    const width = widthOf(name, style);
-    yield { kind, name, weight, style, x, y, angle: 0, width, room: 0, spacing: TOWN_SPACING };
-  }
-}
-
-function* streetLabels(view, widthOf) {
-  if (!showsStreetNames(view.zoom)) return;
-  for (const { kind, name, weight, lines } of view.features('streets', RIVAL_REACH)) {
-    const style = LABELS[kind];
-    const [x1, y1, x2, y2] = lines[0];
-    const room = Math.hypot(x2 - x1, y2 - y1);
-    const count = Math.ceil(room / REPEAT_EVERY);
-    // The arctangent of the slope keeps text upright whichever way the street was drawn.
-    const angle = Math.atan((y2 - y1) / (x2 - x1));
-    for (let i = 0; i < count; i++) {
-      const x = x1 + ((x2 - x1) * (i + 0.5)) / count;
-      const y = y1 + ((y2 - y1) * (i + 0.5)) / count;
-      if (sidesBeyond(x, y, RIVAL_REACH)) continue;
-      const width = widthOf(name, style);
-      if (width <= room)
-        yield { kind, name, weight, style, x, y, angle, width, room, spacing: STREET_SPACING };
+  function candidatesOfTiles([left, top, right, bottom]) {
+    const found = [];
+    for (let x = tileOf(left - OVERSPILL); x <= tileOf(right + OVERSPILL); x++) {
+      for (let y = tileOf(top - OVERSPILL); y <= tileOf(bottom + OVERSPILL); y++) {
+        const key = `${x}/${y}`;
+        if (!known.has(key)) {
+          const view = new TileView(pages, { z, x, y });
+          known.set(key, indexLabels(candidatesOn(view, terminals, widthOf)));
+        }
+        found.push(known.get(key));
+      }
     }
+    return found;
   }
+
+  const labelsIn = (box) => candidatesOfTiles(box).flatMap((tile) => tile.within(box));
+
+  function namesakesOf(label) {
+    const reach = NAMESAKE_DISTANCE - OVERSPILL;
+    return candidatesOfTiles([label.x - reach, label.y - reach, label.x + reach, label.y + reach])
+      .flatMap((tile) => tile.byName.get(label.name) ?? [])
+      .filter(({ x, y }) => Math.hypot(x - label.x, y - label.y) < NAMESAKE_DISTANCE);
+  }
+
+  function isDrawn(label) {
+    const beats = (rival) => byRank(rival, label) < 0;
+    return (label.isDrawn ??=
+      !namesakesOf(label).some((rival) => beats(rival) && isDrawn(rival)) &&
+      !labelsIn(boxOf(label, ICON_SPACING)).some(
+        (rival) => beats(rival) && crowds(rival, label) && isDrawn(rival),
+      ));
+  }
+
+  const [left, top] = [x * TILE_PIXELS - SPACING, y * TILE_PIXELS - SPACING];
+  const size = TILE_PIXELS + 2 * SPACING;
+  return labelsIn([left, top, left + size, top + size]).filter(isDrawn);
 }
 
-const byImportance = (a, b) =>
-  a.kind - b.kind || b.weight - a.weight || b.room - a.room || a.y - b.y || a.x - b.x;
+const tileOf = (pixel) => Math.floor(pixel / TILE_PIXELS);
+
+function indexLabels(labels) {
+  const byName = groupBy(labels, ({ name }) => name);
+  if (labels.length === 0) return { byName, within: () => [] };
+  const boxes = new Flatbush(labels.length);
+  for (const label of labels) boxes.add(...boxOf(label, 0));
+  boxes.finish();
+  return { byName, within: (box) => boxes.search(...box).map((index) => labels[index]) };
+}
+
+function byRank(a, b) {
+  const differing = a.rank.findIndex((value, i) => value !== b.rank[i]);
+  if (differing >= 0) return a.rank[differing] - b.rank[differing];
+  return a.y - b.y || a.x - b.x || a.name.localeCompare(b.name);
+}
+
+function boxOf(label, margin) {
+  const across = halfExtent(label, 0) + margin;
+  const down = halfExtent(label, Math.PI / 2) + margin;
+  return [label.x - across, label.y - down, label.x + across, label.y + down];
+}
 
 /** Two turned boxes overlap unless one of their four sides' directions separates them. */
 function crowds(a, b) {
-  const spacing = a.name === b.name ? NAMESAKE_SPACING : Math.min(a.spacing, b.spacing);
-  const [dx, dy] = [b.x - a.x, b.y - a.y];
-  if (Math.hypot(dx, dy) > (a.width + b.width) / 2 + spacing) return false;
+  const spacing = a.style === b.style && a.style.icon ? ICON_SPACING : SPACING;
   return [a.angle, a.angle + Math.PI / 2, b.angle, b.angle + Math.PI / 2].every((axis) => {
-    const apart = Math.abs(dx * Math.cos(axis) + dy * Math.sin(axis));
+    const apart = Math.abs((b.x - a.x) * Math.cos(axis) + (b.y - a.y) * Math.sin(axis));
     return apart < halfExtent(a, axis) + halfExtent(b, axis) + spacing;
   });
 }
 
-function halfExtent({ angle, width, style }, axis) {
+function halfExtent({ angle, width, height }, axis) {
   const turn = angle - axis;
-  return (width * Math.abs(Math.cos(turn)) + style.size * Math.abs(Math.sin(turn))) / 2;
+  return (width * Math.abs(Math.cos(turn)) + height * Math.abs(Math.sin(turn))) / 2;
 }

@@ -1,29 +1,22 @@
-// What tiles show and how, in the app's colours. Sizes are in pixels, two to the point.
-// Features store their index in ROADS or LABELS: reordering them changes the map's format.
+// How the classes of layers.js look, in the app's colours. Sizes are in pixels, two to the point.
 
-export const COLOURS = { sea: '#070B14', shore: '#1B2A52', land: '#10182B' };
+export const COLOURS = { sea: '#0F3460', shore: '#2B62A3', land: '#131A2B' };
 
-/** In painting order. `width` holds at zoom 14. Link roads share their class and appear later. */
-export const ROADS = [
-  { values: ['runway'], minZoom: 11, colour: '#18223C', width: 13 },
-  { values: ['service', 'pedestrian'], minZoom: 14, colour: '#1A2543', width: 1.3 },
-  {
-    values: ['residential', 'living_street', 'unclassified', 'road'],
-    minZoom: 12,
-    colour: '#1F2D53',
-    width: 2.3,
-  },
-  { values: ['tertiary'], minZoom: 10, colour: '#263869', width: 3 },
-  { values: ['secondary'], minZoom: 9, colour: '#2A3E78', width: 3.6 },
-  { values: ['primary'], minZoom: 8, colour: '#2E4488', width: 4.2 },
-  { values: ['trunk'], minZoom: 7, colour: '#324B9C', width: 4.6 },
-  { values: ['motorway'], minZoom: 5, colour: '#3853B0', width: 5 },
-];
-export const LINK_MIN_ZOOM = 12;
+/** `width` holds at zoom 14. */
+export const ROAD_STYLES = {
+  runway: { colour: '#27304A', width: 13 },
+  service: { colour: '#303C5E', width: 1.6 },
+  street: { colour: '#3C4A73', width: 2.6 },
+  tertiary: { colour: '#445688', width: 3.4 },
+  secondary: { colour: '#485E9C', width: 4 },
+  primary: { colour: '#4A63AE', width: 4.4 },
+  trunk: { colour: '#4B67BE', width: 4.8 },
+  motorway: { colour: '#4D6BD0', width: 5.2 },
+};
 
 export function roadWidth({ width }, zoom) {
-  const growthPerZoom = zoom > 14 ? 1.55 : 1.2;
-  return Math.max(1, width * growthPerZoom ** (zoom - 14));
+  const growthPerZoom = zoom > 14 ? 1.6 : 1.22;
+  return Math.max(0.8, width * growthPerZoom ** (zoom - 14));
 }
 
 export const FONT_FILES = {
@@ -31,18 +24,37 @@ export const FONT_FILES = {
   'Inter SemiBold': '@expo-google-fonts/inter/600SemiBold/Inter_600SemiBold.ttf',
 };
 
-const bright = { font: 'Inter SemiBold', colour: '#C8D1EA' };
-const muted = { font: 'Inter Medium', colour: '#8C99BA' };
+export const BADGE_SIZE = 34;
+export const ICON_SIZE = 22;
+export const LINE_HEIGHT = 1.15;
 
-/** The most important first. A settlement takes the first class that its `place` or size earns. */
-export const LABELS = [
-  { places: [], population: 500_000, minZoom: 4, maxZoom: 14, size: 28, ...bright },
-  { places: ['city'], population: 100_000, minZoom: 6, maxZoom: 14, size: 26, ...bright },
-  { places: [], population: 30_000, minZoom: 8, maxZoom: 15, size: 24, ...bright },
-  { places: ['town'], minZoom: 9, maxZoom: 15, size: 23, ...bright },
-  { places: ['village'], minZoom: 11, maxZoom: 16, size: 22, ...muted },
-  { places: ['suburb'], minZoom: 13, maxZoom: 15, size: 21, ...muted },
-  { places: ['quarter', 'neighbourhood', 'hamlet'], minZoom: 14, maxZoom: 15, size: 20, ...muted },
-  { places: [], minZoom: 15, maxZoom: Infinity, size: 20, ...muted },
-];
-export const STREET_LABEL = LABELS.length - 1;
+const bright = (size) => ({ font: 'Inter SemiBold', colour: '#F6F8FF', size });
+const plain = (size, colour = '#A9B4D0') => ({ font: 'Inter Medium', colour, size });
+/** `icon` is one of Lucide's, as in the app. Cyan is kept for the route. */
+const spot = (icon, colour) => ({ ...plain(21, colour), icon });
+const TRANSPORT = '#9DC1FF';
+
+export const LABEL_STYLES = {
+  metropolis: bright(30),
+  city: bright(27),
+  largeTown: bright(25),
+  town: bright(23),
+  village: plain(22),
+  suburb: plain(22),
+  district: plain(21),
+  mainRoad: plain(21, '#DCE3F5'),
+  street: plain(20, '#C8D1EA'),
+  airportTerminal: { ...bright(23), colour: TRANSPORT, icon: 'plane' },
+  portTerminal: spot('ship', TRANSPORT),
+  terminal: spot('plane', TRANSPORT),
+  railway: spot('train-front', TRANSPORT),
+  metro: spot('tram-front', TRANSPORT),
+  busStation: spot('bus-front', TRANSPORT),
+  port: spot('anchor', TRANSPORT),
+  rank: { ...spot('car-taxi-front', '#FFD166'), text: 'Taxi' },
+  hotel: spot('bed-double', '#C5B3FF'),
+  beach: spot('umbrella', '#7FE3BE'),
+  hospital: spot('cross', '#FF9DB2'),
+  mall: spot('shopping-bag', '#A9B4D0'),
+  sight: spot('landmark', '#A9B4D0'),
+};

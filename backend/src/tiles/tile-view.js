@@ -1,4 +1,4 @@
-import { readFeatures } from './feature-pages.js';
+import { readFeatures } from './pages.js';
 import { TILE_PIXELS, detailLevelOf, worldUnits } from './grid.js';
 
 /** One tile's window on the stored features. */
@@ -40,7 +40,7 @@ export class TileView {
 }
 
 /** A bit for each side of the tile that the point is more than `margin` beyond. */
-export function sidesBeyond(x, y, margin) {
+function sidesBeyond(x, y, margin) {
   const far = TILE_PIXELS + margin;
   return (x < -margin ? 1 : x > far ? 2 : 0) | (y < -margin ? 4 : y > far ? 8 : 0);
 }

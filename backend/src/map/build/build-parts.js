@@ -30,8 +30,8 @@ export async function buildParts({ files, dir, onProgress }) {
   await finish('boundaries', 'Joining boundaries');
   if (counts.boundaries.municipalities === 0) throw lacking('whole Spanish municipality', files);
   const municipalities = await openMunicipalities(dir);
-  await finish('tiles', 'Preparing tiles', municipalities);
   await finish('places', 'Indexing places', municipalities);
+  await finish('tiles', 'Preparing tiles', municipalities);
   await finish('roads', 'Preparing roads', municipalities);
   if (counts.roads.segments === 0) throw lacking('road for cars', files);
   return counts;

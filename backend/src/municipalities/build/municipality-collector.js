@@ -1,4 +1,4 @@
-import { assembleRings } from './assemble-rings.js';
+import { isClosed, joinWays } from '../../osm/join-ways.js';
 import { nestRings } from './nest-rings.js';
 import { writePolygons } from './write-polygons.js';
 
@@ -20,9 +20,9 @@ export function createMunicipalityCollector() {
   }
 
   /** `{ rings, isWhole }`. */
-  function joinWays({ members }, locations) {
+  function ringsOf({ members }, locations) {
     const ways = members.map((member) => completeWay(member, locations));
-    const rings = assembleRings(ways.filter(Boolean));
+    const rings = joinWays(ways.filter(Boolean)).filter(isRing);
     const isWhole =
       rings.length > 0 && !ways.includes(null) && countEdges(ways) === countEdges(rings);
     // With its outer ring cut open, an enclave would pass for this municipality's land.
@@ -54,7 +54,7 @@ export function createMunicipalityCollector() {
       const broken = {};
       for (const boundary of boundaries) {
         const { record } = boundary;
-        const { rings, isWhole } = joinWays(boundary, locations);
+        const { rings, isWhole } = ringsOf(boundary, locations);
         if (!isWhole) broken[record.code] = { name: record.name, relation: boundary.id };
         const nested = nestRings(rings.map((ring) => locate(ring, locations)));
         polygons.push(...nested.map((rings) => ({ record, rings })));
@@ -72,6 +72,8 @@ function locate({ refs }, locations) {
     lngE7: nodes.map((node) => locations.lngE7[node]),
   };
 }
+
+const isRing = (chain) => isClosed(chain) && chain.refs.length > 3;
 
 const countEdges = (lines) => lines.reduce((sum, { refs }) => sum + refs.length - 1, 0);
 

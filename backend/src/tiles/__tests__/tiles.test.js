@@ -6,14 +6,14 @@ import { DrawnExtract, municipalityTags, square } from '../../map/__tests__/draw
 import { buildMap } from '../../map/build/build-map.js';
 import { project, tileAt } from '../grid.js';
 import { MAX_WAITING_PER_CLIENT, openTiles } from '../open-tiles.js';
-import { COLOURS, LABELS, ROADS } from '../style.js';
+import { COLOURS, LABEL_STYLES, ROAD_STYLES } from '../style.js';
 
 // The prime meridian is a tile's edge at every zoom.
 const TOWN = { lat: 40.3, lng: 0 };
 const MOTORWAY = { lat: 40.1, lng: 0.2 };
 const STREET = { lat: 40.2, lng: 0.2 };
 const RIVAL_TOWNS = { lat: 40.4, lng: 0.3 };
-const colourOfRoad = (highway) => ROADS.find(({ values }) => values.includes(highway)).colour;
+const HOTEL = { lat: 40.0003, lng: 0.4 };
 
 let tiles;
 before(async () => {
@@ -36,13 +36,12 @@ before(async () => {
     ],
     { highway: 'residential' },
   );
-  extract.way(
-    [
-      [40.5, 0.19],
-      [40.5, 0.21],
-    ],
-    { highway: 'residential', name: 'Carrer Major' },
-  );
+  // In pieces that are each too short for the name.
+  for (let piece = 0; piece < 20; piece++) {
+    const ends = [piece, piece + 1].map((step) => [40.5, 0.19 + step / 1000]);
+    extract.way(ends, { highway: 'residential', name: 'Carrer Major de Dalt' });
+  }
+  extract.nodeAt([HOTEL.lat, HOTEL.lng], { tourism: 'hotel', name: 'Hotel Mar' });
   extract.nodeAt([TOWN.lat, TOWN.lng], { place: 'town', name: 'HHHHHHHH' });
   extract.nodeAt([RIVAL_TOWNS.lat, RIVAL_TOWNS.lng], { place: 'town', name: 'HHHH' });
   extract.nodeAt([RIVAL_TOWNS.lat, RIVAL_TOWNS.lng + 0.015], { place: 'village', name: 'HHHHHH' });
@@ -84,28 +83,40 @@ test('land, sea and a hole in the land are where they belong, far out and close 
 
 test('a motorway shows at every zoom, even with both ends off the tile; a street only close in', async () => {
   assert.notEqual(await colourAt(MOTORWAY, 8), COLOURS.land);
-  assert.equal(await colourAt(MOTORWAY, 17), colourOfRoad('motorway'));
+  assert.equal(await colourAt(MOTORWAY, 17), ROAD_STYLES.motorway.colour);
   assert.equal(await colourAt(STREET, 10), COLOURS.land);
-  assert.equal(await colourAt(STREET, 16), colourOfRoad('residential'));
+  assert.equal(await colourAt(STREET, 16), ROAD_STYLES.street.colour);
 });
 
 test('a name on the edge of two tiles is half on each', async () => {
   const [z, x, y] = tileAt(TOWN, 12);
-  const west = await countOf(LABELS[0].colour, [z, x - 1, y]);
-  const east = await countOf(LABELS[0].colour, [z, x, y]);
+  const west = await countOf(LABEL_STYLES.town.colour, [z, x - 1, y]);
+  const east = await countOf(LABEL_STYLES.town.colour, [z, x, y]);
   assert.ok(west > 100 && Math.abs(west - east) < west / 3, `${west} and ${east} pixels of text`);
 });
 
 test('of two names that would collide the lesser waits for a closer zoom; streets are named last', async () => {
-  const minorText = LABELS.at(-1).colour;
+  const minorText = LABEL_STYLES.village.colour;
+  const streetText = LABEL_STYLES.street.colour;
   assert.equal(await countOf(minorText, tileAt(RIVAL_TOWNS, 11)), 0);
   assert.ok((await countOf(minorText, tileAt({ ...RIVAL_TOWNS, lng: 0.315 }, 13))) > 0);
-  assert.equal(await countOf(minorText, tileAt({ lat: 40.5, lng: 0.2 }, 14)), 0);
-  assert.ok((await countOf(minorText, tileAt({ lat: 40.5, lng: 0.2 }, 15))) > 0);
+  assert.equal(await countOf(streetText, tileAt({ lat: 40.5, lng: 0.2 }, 14)), 0);
+  assert.ok((await countOf(streetText, tileAt({ lat: 40.5, lng: 0.2 }, 15))) > 0);
+});
+
+test('hotels show close in, and terminals from afar', async () => {
+  assert.equal(await countOf(LABEL_STYLES.hotel.colour, tileAt(HOTEL, 14)), 0);
+  assert.ok((await countOf(LABEL_STYLES.hotel.colour, tileAt(HOTEL, 15))) > 300);
+
+  const terminal = { kind: 'airportTerminal', name: 'Aeropuerto', lat: 40.05, lng: -0.2 };
+  for (const zoom of [9, 16]) {
+    const tile = [...tileAt(terminal, zoom), { terminals: [terminal] }];
+    assert.ok((await countOf(LABEL_STYLES.airportTerminal.colour, tile)) > 300);
+  }
 });
 
 test('control characters in a name, or an absurd population, do no harm', async () => {
-  assert.ok((await countOf(LABELS[0].colour, tileAt({ lat: 40.8, lng: -0.3 }, 10))) > 0);
+  assert.ok((await countOf(LABEL_STYLES.town.colour, tileAt({ lat: 40.8, lng: -0.3 }, 10))) > 0);
 });
 
 test('a client with a full queue is refused, holds nobody else up, and recovers', async () => {

@@ -1,25 +1,30 @@
 import simplify from 'simplify-js';
+import { groupBy } from '../../lib/group-by.js';
 import { printable } from '../../lib/printable.js';
+import { joinWays } from '../../osm/join-ways.js';
 import { E7 } from '../../osm/pbf-format.js';
-import { PageWriter } from '../feature-pages.js';
-import { DETAIL_LEVELS, MAX_ZOOM, project, worldUnits } from '../grid.js';
+import { listPlaces } from '../../places/build/list-places.js';
+import { DETAIL_LEVELS, project, worldUnits } from '../grid.js';
+import { LABELS, LINK_MIN_ZOOM, ROADS } from '../layers.js';
+import { neighboursTogether } from './neighbours-together.js';
 import { PackedWays } from './packed-ways.js';
-import { LABELS, LINK_MIN_ZOOM, ROADS, STREET_LABEL } from '../style.js';
+import { PageWriter } from './page-writer.js';
 
 const FINEST_FIRST = DETAIL_LEVELS.toReversed();
 const SIMPLIFY_UNITS = 1;
-/** A street's name is laid along a stretch that strays less than this from a straight line. */
-const STRAIGHT_UNITS = 30;
-const MIN_LABELLED_UNITS = 200;
 const MAX_LABEL_LENGTH = 60;
-const ORDER_BITS = 14;
-const ORDER_INDEX_RANGE = 2 ** (53 - 2 * ORDER_BITS);
+/** The pieces of a street are joined among this many neighbouring ways. */
+const WAYS_AT_A_TIME = 4096;
 
 const ROAD_KINDS = new Map(
   ROADS.flatMap(({ values }, kind) => values.map((value) => [value, kind])),
 );
 
-/** Collects what tiles show: the land, roads and names, simplified for each level of detail. */
+const PLACE_KINDS = new Map(
+  LABELS.flatMap(({ categories = [] }, kind) => categories.map((category) => [category, kind])),
+);
+
+/** Collects the land, roads and names, simplified for each level of detail. Places must finish first. */
 export function createTileCollector() {
   const roads = new PackedWays();
   const settlements = [];
@@ -32,22 +37,23 @@ export function createTileCollector() {
       const kind = ROAD_KINDS.get(isLink ? value.slice(0, -'_link'.length) : value);
       if (kind === undefined) return;
       const minZoom = Math.max(ROADS[kind].minZoom, isLink ? LINK_MIN_ZOOM : 0);
-      roads.add({ kind, minZoom, name: labelText(tags), refs });
+      const number = ROADS[kind].goesByNumber && tags.ref?.split(';')[0];
+      roads.add({ kind, minZoom, name: isLink ? '' : labelText(number || tags.name), refs });
       wanted.add(refs);
     },
 
     node({ lat, lng, tags }) {
-      const name = tags.place && labelText(tags);
+      const name = tags.place && labelText(tags.name);
       if (!name) return;
       const weight = /^\d{1,8}$/.test(tags.population) ? Number(tags.population) : 0;
       const kind = labelKind(tags.place, weight);
       if (kind >= 0) settlements.push({ kind, name, weight, point: project(lat, lng) });
     },
 
-    finish({ locations, municipalities, dir, onProgress }) {
+    async finish({ locations, municipalities, dir, onProgress }) {
       const pages = new PageWriter(dir);
       writeLand(pages, municipalities.polygonOf().coordinates);
-      writeSettlements(pages, settlements);
+      writeNames(pages, [...settlements, ...(await namedPlaces(dir))]);
       writeRoads(pages, roads, locations, onProgress);
       pages.finish();
       return { roads: roads.count, settlements: settlements.length };
@@ -55,14 +61,15 @@ export function createTileCollector() {
   };
 }
 
-const labelText = ({ name = '' }) =>
-  name.length <= MAX_LABEL_LENGTH ? printable(name).trim() : '';
+/** A name that is too long, or that lost letters to a wrong encoding, is better left off. */
+const labelText = (name = '') =>
+  name.length > MAX_LABEL_LENGTH || name.includes('\uFFFD') ? '' : printable(name).trim();
 
 function labelKind(place, population) {
   // A district's population must not make it look like a city.
   const isTown = place === 'city' || place === 'town';
   return LABELS.findIndex(
-    (label) => label.places.includes(place) || (isTown && population >= label.population),
+    (label) => label.places?.includes(place) || (isTown && population >= label.population),
   );
 }
 
@@ -78,11 +85,23 @@ function writeLand(pages, outlines) {
   }
 }
 
-function writeSettlements(pages, settlements) {
-  for (const index of neighboursTogether(settlements.length, (i) => settlements[i].point)) {
-    const { point, ...label } = settlements[index];
+async function namedPlaces(dir) {
+  const places = await listPlaces(dir, [...PLACE_KINDS.keys()]);
+  return places
+    .map(({ name, category, importance, lat, lng }) => ({
+      kind: PLACE_KINDS.get(category),
+      name: labelText(name),
+      weight: Math.round(importance * 100),
+      point: project(lat, lng),
+    }))
+    .filter(({ name }) => name);
+}
+
+function writeNames(pages, names) {
+  for (const index of neighboursTogether(names.length, (i) => names[i].point)) {
+    const { point, ...label } = names[index];
     for (const level of DETAIL_LEVELS.filter((level) => level >= LABELS[label.kind].minZoom)) {
-      pages.add(`settlements ${level}`, { ...label, lines: [toLine([point], level)] });
+      pages.add(`names ${level}`, { ...label, lines: [toLine([point], level)] });
     }
   }
 }
@@ -94,30 +113,29 @@ function writeRoads(pages, roads, locations, onProgress) {
   };
   const anyPointOf = (i) => pointOf(roads.get(i).refs.find((id) => locations.indexOf(id) >= 0));
 
-  let done = 0;
-  for (const index of neighboursTogether(roads.count, anyPointOf)) {
-    const road = roads.get(index);
-    for (const points of unbrokenRuns(road.refs.map(pointOf))) writeRoad(pages, road, points);
-    if (++done % 4096 === 0) onProgress({ done, total: roads.count });
+  function write(layer, feature, refs, minZoom) {
+    for (let points of unbrokenRuns(refs.map(pointOf))) {
+      for (const level of FINEST_FIRST.filter((level) => level >= minZoom)) {
+        points = simplifyTo(SIMPLIFY_UNITS, level, points);
+        const line = toLine(points, level);
+        // Ends snap to the same grid as the next way's, so dropping a way this short leaves no gap.
+        if (hasLength(line)) pages.add(`${layer} ${level}`, { ...feature, lines: [line] });
+      }
+    }
   }
-}
 
-function writeRoad(pages, { kind, minZoom, name }, allPoints) {
-  let points = allPoints;
-  for (const level of FINEST_FIRST) {
-    if (level < minZoom) break;
-    points = simplifyTo(SIMPLIFY_UNITS, level, points);
-    const line = toLine(points, level);
-    // Ends snap to the same grid as the next way's, so dropping a way this short leaves no gap.
-    if (hasLength(line)) pages.add(`roads ${level}`, { kind, lines: [line] });
-  }
-  if (!name) return;
-
-  const corners = toLine(simplifyTo(STRAIGHT_UNITS, MAX_ZOOM, allPoints), MAX_ZOOM);
-  for (let i = 0; i + 4 <= corners.length; i += 2) {
-    const stretch = corners.slice(i, i + 4);
-    if (Math.hypot(stretch[2] - stretch[0], stretch[3] - stretch[1]) < MIN_LABELLED_UNITS) continue;
-    pages.add(`streets ${MAX_ZOOM}`, { kind: STREET_LABEL, name, weight: kind, lines: [stretch] });
+  const order = Uint32Array.from(neighboursTogether(roads.count, anyPointOf));
+  for (let done = 0; done < order.length; done += WAYS_AT_A_TIME) {
+    const ways = Array.from(order.subarray(done, done + WAYS_AT_A_TIME), (i) => roads.get(i));
+    for (const { kind, refs, minZoom } of ways) write('roads', { kind }, refs, minZoom);
+    // OSM cuts a street at every change of its tags, into pieces too short for its name.
+    const named = ways.filter(({ name }) => name);
+    for (const pieces of groupBy(named, ({ name }) => name).values()) {
+      for (const { kind, name, refs } of joinWays(pieces.sort((a, b) => b.kind - a.kind))) {
+        write('streets', { kind, name }, refs, ROADS[kind].namesFrom);
+      }
+    }
+    onProgress({ done, total: order.length });
   }
 }
 
@@ -144,23 +162,4 @@ function toLine(points, level) {
     if (x !== line.at(-2) || y !== line.at(-1)) line.push(x, y);
   }
   return line;
-}
-
-/** The indexes below `count` along a Z-order curve, without those whose point is null. */
-function* neighboursTogether(count, pointOf) {
-  const keys = new Float64Array(count);
-  for (let i = 0; i < count; i++) {
-    const point = pointOf(i);
-    keys[i] = point ? zOrder(point) * ORDER_INDEX_RANGE + i : -1;
-  }
-  for (const key of keys.sort()) if (key >= 0) yield key % ORDER_INDEX_RANGE;
-}
-
-function zOrder({ x, y }) {
-  const [column, row] = [x * 2 ** ORDER_BITS, y * 2 ** ORDER_BITS];
-  let order = 0;
-  for (let bit = ORDER_BITS - 1; bit >= 0; bit--) {
-    order = (order << 2) | (((row >> bit) & 1) << 1) | ((column >> bit) & 1);
-  }
-  return order;
 }

@@ -1,17 +1,12 @@
-import { closeSync, openSync, readSync, writeFileSync } from 'node:fs';
+import { closeSync, openSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import Flatbush from 'flatbush';
-import { PbfReader, PbfWriter } from 'pbf';
-import { readArrayFile, writeArrayFile } from '../lib/array-file.js';
+import { PbfWriter } from 'pbf';
+import { writeArrayFile } from '../../lib/array-file.js';
+import { FEATURE, INDEX_FILE, PAGES_FILE } from '../pages.js';
 
-// What tiles show stays on disk, in small pages of neighbouring features; only the pages' boxes are
-// in memory. A feature is `{ kind, lines, name?, weight? }`, and a line is `[x, y, x, y, …]`.
-
-const PAGES_FILE = 'tiles.bin';
-const INDEX_FILE = 'tiles-index.bin';
 const PAGE_BYTES = 2048;
 const PAGE = { feature: 1 };
-const FEATURE = { kind: 1, line: 2, name: 3, weight: 4 };
 
 export class PageWriter {
   #dir;
@@ -58,26 +53,6 @@ export class PageWriter {
   }
 }
 
-/** `{ file, arrays }`, which can be sent to a worker thread. The caller closes `file`. */
-export async function openPages(dir) {
-  const { arrays } = await readArrayFile(path.join(dir, INDEX_FILE));
-  return { arrays, file: openSync(path.join(dir, PAGES_FILE), 'r') };
-}
-
-/** The features of every page that reaches into `[left, top, right, bottom]`, so some lie outside it. */
-export function* readFeatures({ file, arrays }, layerName, box) {
-  const boxes = arrays[`${layerName} boxes`];
-  if (!boxes) return;
-  const pages = Flatbush.from(boxes.buffer).search(...box);
-  for (const page of pages.sort((a, b) => a - b)) {
-    const bytes = Buffer.allocUnsafe(arrays[`${layerName} sizes`][page]);
-    readSync(file, bytes, 0, bytes.length, arrays[`${layerName} starts`][page]);
-    const pbf = new PbfReader(bytes);
-    while (pbf.nextField())
-      yield pbf.readMessage(readFeatureField, { kind: 0, lines: [], name: '', weight: 0 });
-  }
-}
-
 const newPage = () => ({
   pbf: new PbfWriter(new Uint8Array(PAGE_BYTES * 2)),
   box: [Infinity, Infinity, -Infinity, -Infinity],
@@ -100,15 +75,4 @@ function writeFeature({ kind = 0, lines, name, weight }, pbf) {
   }
   if (name) pbf.writeStringField(FEATURE.name, name);
   if (weight) pbf.writeVarintField(FEATURE.weight, weight);
-}
-
-function readFeatureField(field, feature, pbf) {
-  if (field === FEATURE.kind) feature.kind = pbf.readVarint();
-  else if (field === FEATURE.name) feature.name = pbf.readString();
-  else if (field === FEATURE.weight) feature.weight = pbf.readVarint();
-  else if (field === FEATURE.line) {
-    const line = pbf.readPackedSVarint();
-    for (let i = 2; i < line.length; i++) line[i] += line[i - 2];
-    feature.lines.push(line);
-  }
 }
