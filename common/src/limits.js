@@ -14,7 +14,7 @@ export const LIMITS = {
   emailLength: 254,
   passwordMinLength: 8,
   passwordMaxLength: 128,
-  queryLength: 200,
+  queryLength: 2000,
   placeTextLength: 300,
   minPassengers: 1,
   maxPassengers: 8,

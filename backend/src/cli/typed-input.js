@@ -1,22 +1,14 @@
-import { LIMITS, pointSchema } from '@taxi-request/common';
 import { DateTime } from 'luxon';
 import { Refusal } from '../lib/refusal.js';
 import { printable } from '../lib/printable.js';
 
-const COORDINATES = /^\s*(-?\d+[.,]\d+)\s*[,; ]\s*(-?\d+[.,]\d+)\s*$/;
 const DAY_FIRST_FORMATS = ['d/M/yyyy H:mm', 'd.M.yyyy H:mm', 'd-M-yyyy H:mm'];
 
-/** A place from what was typed in the terminal: "lat, lng", or the best match of a search. */
+/** A place from typed text: the position that it holds, in Spain or not, or its best match. */
 export function findTypedPlace(text, { map, records, language, near }) {
-  const [lat, lng] =
-    text
-      .match(COORDINATES)
-      ?.slice(1)
-      .map((number) => Number(number.replace(',', '.'))) ?? [];
+  const options = { records, language, near };
   const place =
-    lat === undefined
-      ? map.places.search(text.slice(0, LIMITS.queryLength), { records, language, near })[0]
-      : pointSchema.safeParse({ lat, lng }).data;
+    map.places.readPosition(text, options)?.point ?? map.places.search(text, options)[0];
   if (!place) throw new Refusal('not_found', `No place matches "${printable(text)}".`);
   return place;
 }

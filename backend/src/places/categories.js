@@ -39,7 +39,7 @@ const BY_NAME = {
     1500,
   ),
   campsite: spot('hotel', 2.4, 'camping', 1000, 'campsite'),
-  beach: spot('beach', 3, 'playa cala', 1500),
+  beach: spot('beach', 3.3, 'playa cala', 1500),
   attraction: spot('sight', 3.1, '', 500),
   waterPark: spot('sight', 3.1, 'aquapark parque acuatico', 500),
   themePark: spot('sight', 3.1, 'atracciones parque tematico', 500),
@@ -48,6 +48,7 @@ const BY_NAME = {
   castle: spot('sight', 3.1, 'castillo', 500),
   church: spot('sight', 1.8, 'iglesia', 300),
   park: spot('sight', 2, 'parque jardin', 500),
+  nationalPark: spot('sight', 6.5, 'parque nacional', 10_000, 'nationalPark'),
   viewpoint: spot('sight', 2.2, 'mirador', 500),
   lighthouse: spot('sight', 2.2, 'faro', 300),
   landmark: spot('sight', 1.6, '', 300),
@@ -68,7 +69,7 @@ const BY_NAME = {
   supermarket: spot('venue', 1, 'supermercado', 100),
   pharmacy: spot('venue', 0.6, 'farmacia', 100),
   venue: spot('venue', 0.6, '', 100),
-  building: spot('venue', 0.9, '', 100),
+  building: spot('venue', 0.6, '', 100),
   rank: spot('venue', 0, '', 0, 'rank'),
 };
 

@@ -1,12 +1,16 @@
 import { metresBetween } from '@taxi-request/common';
-import { findHouse } from './houses.js';
+import { IS_STREET } from './categories.js';
+import { crossingPlace, findCrossing } from './crossings.js';
+import { BEYOND_METRES, findHouse } from './houses.js';
 import { placeIdOf } from './place-table.js';
 import { terminalPlaceAt } from './terminals.js';
 import { houseCodesIn } from './text/house-number.js';
 
 // A saved place may come from an older map, or have had its position rounded.
 const SAME_SPOT_METRES = 50;
-const PLACE_ID = /^(osm:\w+\/\d+)(?::(.+))?$/;
+
+// A place, then perhaps a house number or the street that crosses it.
+const PLACE_ID = /^(osm:\w+\/\d+)(?::(.+)|&(.+))?$/;
 
 /**
  * Gives `identify({ lat, lng, placeId }, { records, language })`: what a position is, whatever a
@@ -15,13 +19,26 @@ const PLACE_ID = /^(osm:\w+\/\d+)(?::(.+))?$/;
  */
 export function createIdentify(index, { placesAround, describe, reverse }) {
   function claimedPlace(point, placeId, language) {
-    const [, wanted, number = ''] = placeId?.match(PLACE_ID) ?? [];
-    if (!wanted) return undefined;
+    const [, own, number = '', crossed] = placeId?.match(PLACE_ID) ?? [];
+    if (!own) return undefined;
+    const around = placesAround(point, SAME_SPOT_METRES + BEYOND_METRES);
+    // A hotel and the street that only it names have one id, and the hotel says more.
+    const withId = (wanted) =>
+      around
+        .filter((id) => placeIdOf(index, id) === wanted)
+        .sort((a, b) => IS_STREET[index.categories[a]] - IS_STREET[index.categories[b]]);
     const [code] = houseCodesIn(number);
-    return placesAround(point, SAME_SPOT_METRES)
-      .filter((id) => placeIdOf(index, id) === wanted)
-      .map((id) => describe(id, { language, house: code && findHouse(index, id, code) }))
-      .find((place) => metresBetween(place, point) <= SAME_SPOT_METRES);
+    const other = withId(crossed).at(-1);
+    return withId(own)
+      .filter((id) => IS_STREET[index.categories[id]] || own === placeId)
+      .map((id) => {
+        const place = describe(id, { language, house: code && findHouse(index, id, code) });
+        const crossing = other !== undefined && findCrossing(index, id, other);
+        return crossing ? crossingPlace(place, describe(other, { language }), crossing) : place;
+      })
+      .find(
+        (place) => place.placeId === placeId && metresBetween(place, point) <= SAME_SPOT_METRES,
+      );
   }
 
   return ({ lat, lng, placeId }, { records, language }) => {

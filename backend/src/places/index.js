@@ -16,7 +16,7 @@ export async function openPlaces(dir, { municipalities }) {
   const describe = createDescriber(index, municipalities);
   const reverse = createReverse(index, { placesAround, describe, municipalities });
   return {
-    search: createSearch(index, { describe, reverse, municipalities }),
+    ...createSearch(index, { describe, reverse, municipalities }),
     reverse,
     identify: createIdentify(index, { placesAround, describe, reverse }),
     rankNear: createRankFinder(index, placesAround),

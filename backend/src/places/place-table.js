@@ -1,6 +1,5 @@
 import { LANGUAGES } from '@taxi-request/common';
 import { CATEGORIES } from './categories.js';
-import { ListPacker } from '../lib/lists.js';
 import { formatMunicipalityCode } from './municipality-code.js';
 import { formatOsmRef } from './osm-ref.js';
 import { islandAt, provinceNames } from './regions.js';
@@ -9,20 +8,8 @@ import { fold } from './text/words.js';
 
 export const PLACES_FILE = 'places.bin';
 
-// No name holds a control character.
-const SEPARATOR = '\t';
-
-/** What is shown of each place, as UTF-8 that is decoded only for the few places of a result. */
-export function packPlaceTexts(places) {
-  const packer = new ListPacker(Uint8Array);
-  for (const { names, streetAddress, settlement, translations } of places) {
-    const translated = LANGUAGES.map((language) => translations?.[language]);
-    const fields = [names[0], streetAddress, settlement, ...translated];
-    packer.add(Buffer.from(fields.join(SEPARATOR).trimEnd()));
-  }
-  const [textStarts, texts] = packer.toArrays();
-  return { textStarts, texts };
-}
+/** Parts the texts of a place: no name holds a control character. */
+export const SEPARATOR = '\t';
 
 export const positionOf = ({ latE7, lngE7 }, id) => ({
   lat: latE7[id] / 1e7,
@@ -58,7 +45,7 @@ export function createDescriber(index, municipalities) {
     const { kind } = CATEGORIES[index.categories[id]];
     const municipality = municipalities.get(formatMunicipalityCode(index.municipalities[id]));
     const { lat, lng } = house || positionOf(index, id);
-    const number = house?.isSameNumber ? formatHouse(house.code) : '';
+    const number = house ? formatHouse(house.code) : '';
     const label = number ? `${name} ${number}` : translated[LANGUAGES.indexOf(language)] || name;
 
     // The line is for the driver, so it has the names on the signs, whatever the label's language.
@@ -81,6 +68,7 @@ export function createDescriber(index, municipalities) {
       isAirport: kind === 'airport',
       kind: number ? 'address' : kind,
       town: townName(municipality, language),
+      ...(house?.isApproximate && { approximate: true }),
     };
   };
 }

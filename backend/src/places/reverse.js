@@ -39,7 +39,7 @@ export function createReverse(index, { placesAround, describe, municipalities })
       if (name !== 'rank') claim(name === 'busStop' ? 'venue' : kind, metresTo(lat, lng), id);
       if (kind !== 'street') continue;
       const claimAsHouse = (code, lat, lng) =>
-        claim('address', metresTo(lat, lng), id, { code, lat, lng, isSameNumber: true });
+        claim('address', metresTo(lat, lng), id, { code, lat, lng });
       forEachSegment(index, id, (...ends) => claim('street', metresTo(...ends), id), streetsNear);
       forEachHouse(index, id, claimAsHouse, housesNear);
     }

@@ -1,4 +1,10 @@
-import { placeQuerySchema, placeSchema, reverseQuerySchema } from '@taxi-request/common';
+import {
+  placeQuerySchema,
+  placeSchema,
+  reverseQuerySchema,
+  SEARCH_NOTICE_HEADER,
+  searchResultSchema,
+} from '@taxi-request/common';
 import { z } from 'zod';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
@@ -11,13 +17,23 @@ export function placeRoutes({ map, reference }) {
 
   return [
     route('GET /places', {
-      summary: 'Places that match typed text, best first; a position is only a bias',
+      summary:
+        'Places that match typed text, best first; those near a position, and within reach of it, come first',
       querystring: placeQuerySchema,
-      returns: z.array(placeSchema),
-      async handle(request) {
+      returns: z.array(searchResultSchema),
+      async handle(request, reply) {
         const { q, lat, lng } = request.query;
         const near = lat === undefined || lng === undefined ? undefined : { lat, lng };
-        return map.places.search(q, { ...(await lookUpContext(request)), near });
+        const options = { ...(await lookUpContext(request)), near };
+        const places = map.places.search(q, options);
+        const pasted = places.length === 0 && map.places.readPosition(q, options);
+        if (pasted) {
+          reply.header(
+            SEARCH_NOTICE_HEADER,
+            pasted.point ? 'outside_spain' : 'unreadable_position',
+          );
+        }
+        return places;
       },
     }),
     route('GET /places/reverse', {

@@ -27,7 +27,7 @@ export function airportAt(terminals, point) {
 }
 
 /** The airport or port terminal within whose radius a point lies, as a place; or undefined. */
-export function terminalPlaceAt({ airports, portTerminals = [] }, point, language) {
+export function terminalPlaceAt({ airports, portTerminals }, point, language) {
   const airport = airportAt(airports, point);
   if (airport) return airportPlace(airport, language);
   const port = airportAt(portTerminals, point);
@@ -35,6 +35,6 @@ export function terminalPlaceAt({ airports, portTerminals = [] }, point, languag
 }
 
 /** The record of the airport or port terminal that an identified place is, or undefined. */
-export const terminalOf = ({ airports, portTerminals = [] }, { placeId }) =>
+export const terminalOf = ({ airports, portTerminals }, { placeId }) =>
   airports.find(({ id }) => placeId === `airport:${id}`) ??
   portTerminals.find(({ id }) => placeId === `port:${id}`);

@@ -125,6 +125,20 @@ test('a place keeps its id when the map is rebuilt with more in it', async () =>
   }
 });
 
+test('a place lies at its main entrance, and so does a twin mapped inside it', async () => {
+  const map = drawTowns();
+  const gate = map.node(at(8000, -1000), { entrance: 'main' });
+  const sideGate = map.node(at(8100, -800), { entrance: 'service' });
+  map.way([gate, at(8200, -1000), at(8200, -800), sideGate, at(8000, -800), gate], {
+    leisure: 'park',
+    name: 'Jardín Escondido',
+  });
+  map.node(at(8100, -900), { tourism: 'museum', name: 'Jardín Escondido' });
+  const [garden, ...others] = (await map.open()).places.search('jardin escondido', options);
+  assertNear(garden, at(8000, -1000), 1);
+  assert.deepEqual(others, []);
+});
+
 test('a map with no places still answers', async () => {
   const map = new Drawing();
   map.municipality(MALAGA, '29067', { name: 'Málaga' });
@@ -147,4 +161,5 @@ test('untouched OSM gives hotels and houses mapped as buildings', needsSharedDat
   assert.equal(first('las canteras beach').kind, 'beach');
   assert.equal(first('calle triana 62').label, 'Calle Mayor de Triana 62');
   assertNear(first('las palmas cathedral'), { lat: 28.1007, lng: -15.4147 }, 100);
+  assertNear(first('Jardín Botánico Viera y Clavijo'), { lat: 28.06677, lng: -15.46237 }, 2);
 });

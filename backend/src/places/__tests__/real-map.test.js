@@ -8,7 +8,7 @@ import { needsSharedData, openRealMap, realMapDir } from '../../testing/shared-d
 import { assertNear, assertSteadyWhileTyping } from './assertions.js';
 import { generateQueries } from './quality/generated-queries.js';
 import { rankIn, readLabelledQueries } from './quality/labelled-queries.js';
-import { listPlaces } from './quality/map-places.js';
+import { listMapPlaces } from './quality/map-places.js';
 
 const records = shippedRecords();
 
@@ -28,6 +28,57 @@ const FIRST_RESULTS = [
   ['Alicante', 'Alicante', 'Alacant', 'Alicante'],
   ['Corralejo', 'La Oliva', 'Corralejo'],
   ['Torremolinos', 'Torremolinos', 'torremolnos'],
+];
+
+const airport = (wanted) => records.airports.find(({ id }) => id === wanted);
+
+// [where, position, [what is typed, the first result's fields, or its `point` to within `metres`]]
+// prettier-ignore
+const WITH_POSITION = [
+  ['Fuerteventura', airport('FUE'), [
+    [['Hotel Hesperia'], { label: /Hesperia/ }],
+    [['sotavento beach'], { label: /Sotavento/, kind: 'beach' }],
+    [['H10'], { label: /H10/ }],
+  ]],
+  ['Gran Canaria', airport('LPA'), [
+    [['Las Canteras'], { kind: 'beach', point: [28.138, -15.438], metres: 1000 }],
+  ]],
+  ['Tenerife South', airport('TFS'), [
+    [['San Andres'], { kind: 'district', point: [28.506, -16.194], metres: 1000 }],
+    [['Calle la Marina 7'], { label: /^Calle la Marina 7$/, kind: 'address' }],
+  ]],
+  ['Lanzarote', airport('ACE'), [
+    [['Timanfaya'], { label: /^Parque Nacional de Timanfaya$/ }],
+    [['Calle Leon y Castillo 10'], { label: /^Calle León y Castillo 10$/, town: 'Arrecife' }],
+    [['lanzarote T1', 'airport terminal 1'], { placeId: 'airport:ACE', isAirport: true }],
+  ]],
+  ['Adeje', { lat: 28.1227, lng: -16.726 }, [[['riu'], { label: /Riu/i, kind: 'hotel' }]]],
+  ['Málaga', airport('AGP'), [
+    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3'], { placeId: 'airport:AGP' }],
+    [['Marbella'], { kind: 'town', town: 'Marbella' }],
+    [['Madrid'], { kind: 'town', town: 'Madrid' }],
+    [['Sevilla Santa Justa'], { label: /Sevilla Santa Justa/, kind: 'station' }],
+  ]],
+  ['Barcelona', airport('BCN-T1'), [
+    [['Carrer de la Marina 252'], { label: /^Carrer de la Marina 252$/, town: 'Barcelona' }],
+    [['carrer de balmes 60'], { label: /^Carrer de Balmes 60$/, town: 'Barcelona', approximate: true }],
+    [['Balmes 48/17'], { label: /^Carrer de Balmes 48$/, town: 'Barcelona', approximate: true }],
+    [['Gran Via de les Corts Catalanes 131'], { label: / 131$/, point: [41.3657, 2.136], metres: 300 }],
+    [['Gran Via de les Corts Catalanes 1101'], { label: / 1101$/, point: [41.418, 2.205], metres: 300 }],
+    [['Barcelona cruise port', 'cruise terminal', 'Kreuzfahrtterminal'], { placeId: 'port:moll-adossat' }],
+    [['Balmes con Aragó'], { point: [41.38991, 2.16187], metres: 15 }],
+    [['Mallorca & Muntaner'], { point: [41.38905, 2.15623], metres: 15 }],
+    [['Diagonal esquina Aribau'], { point: [41.39445, 2.1513], metres: 15 }],
+  ]],
+];
+
+const IN_CENTRAL_MALAGA = [
+  `36°43'13.1"N 4°25'13.8"W`,
+  'geo:36.7203,-4.4205',
+  'https://www.google.com/maps?q=36.7203,-4.4205',
+  'https://maps.apple.com/?ll=36.7203,-4.4205',
+  '8C8QPHCH+5W',
+  'PHCH+5W Málaga',
 ];
 
 describe('on the real map', needsSharedData, () => {
@@ -97,27 +148,69 @@ describe('on the real map', needsSharedData, () => {
     assert.deepEqual(search('a*'), search('a'));
   });
 
-  for (const file of ['tuning-queries.csv', 'held-out-queries.csv']) {
-    test(`the queries of ${file} find their places, but for the known misses`, () => {
-      const surprises = readLabelledQueries(file, records).filter(
-        (query) => rankOf(query) > query.top !== Boolean(query.knownMiss),
-      );
-      assert.deepEqual(
-        surprises.map(({ query }) => query),
-        [],
-      );
-    });
+  for (const [where, near, rows] of WITH_POSITION) {
+    for (const [queries, wanted] of rows) {
+      for (const query of queries) {
+        test(`at ${where}, "${query}"`, () => {
+          const [first] = search(query, { near });
+          assert.equal(first.reachable, true);
+          const { label = /./, point, metres, ...fields } = wanted;
+          assert.match(first.label, label);
+          if (point) assertNear(first, { lat: point[0], lng: point[1] }, metres);
+          for (const [field, value] of Object.entries(fields)) assert.equal(first[field], value);
+        });
+      }
+    }
   }
 
-  test('of mangled names, 95% come first and 99% in the top five', async () => {
-    const random = seededRandom(1);
-    const places = await listPlaces(
-      (await readManifest(await realMapDir())).dir,
-      map.municipalities,
+  test('the cruise terminal is named in the app’s language', () => {
+    const options = { near: airport('BCN-T1'), language: 'de' };
+    assert.equal(
+      search('cruise port', options)[0].label,
+      'Kreuzfahrtterminal Barcelona, Moll Adossat',
     );
-    const ranks = generateQueries(places, { records, random, count: 1000 }).map(rankOf);
-    const countWithin = (top) => ranks.filter((rank) => rank <= top).length;
-    assert.ok(countWithin(1) >= 950, `${countWithin(1)} came first`);
-    assert.ok(countWithin(5) >= 990, `${countWithin(5)} came in the top five`);
   });
+
+  test('a pasted position is a pin there, wherever the passenger is', () => {
+    for (const near of [undefined, airport('TFS')]) {
+      for (const query of IN_CENTRAL_MALAGA) {
+        assertNear(search(query, { near })[0], { lat: 36.7203, lng: -4.4205 }, 50);
+      }
+      for (const query of ['-36.7213, -4.4214', 'https://maps.app.goo.gl/Xy12AbCd']) {
+        assert.deepEqual(search(query, { near }), []);
+      }
+    }
+  });
+
+  test('a kilometre of a road is the road or its town, never a square elsewhere', () => {
+    for (const near of [undefined, airport('AGP'), airport('BCN-T1')]) {
+      assert.equal(search('Ctra. N-340, km 215, Benalmádena', { near })[0].town, 'Benalmádena');
+    }
+  });
+
+  test('the regression set finds its places, but for the known misses', () => {
+    const surprises = readLabelledQueries(records).filter(
+      (query) => rankOf(query) > query.top !== Boolean(query.knownMiss),
+    );
+    assert.deepEqual(
+      surprises.map(({ query }) => query),
+      [],
+    );
+  });
+
+  for (const withPosition of [false, true]) {
+    const where = withPosition ? 'with a position' : 'with none';
+    test(`of mangled names ${where}, 95% come first and 99% in the top five`, async () => {
+      const { municipalities } = map;
+      const places = await listMapPlaces(
+        (await readManifest(await realMapDir())).dir,
+        municipalities,
+      );
+      const options = { records, municipalities, random: seededRandom(1), withPosition };
+      const ranks = generateQueries(places, { ...options, count: 1000 }).map(rankOf);
+      const countWithin = (top) => ranks.filter((rank) => rank <= top).length;
+      assert.ok(countWithin(1) >= 950, `${countWithin(1)} came first`);
+      assert.ok(countWithin(5) >= 990, `${countWithin(5)} came in the top five`);
+    });
+  }
 });

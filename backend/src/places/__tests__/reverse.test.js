@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { shippedRecords } from '../../reference/index.js';
-import { airportAt } from '../index.js';
+import { airportAt, terminalOf } from '../index.js';
 import { offset } from './draw-places.js';
+import { assertNear } from './assertions.js';
 import { drawTowns, MALAGA } from './drawn-towns.js';
 
 const records = shippedRecords();
@@ -52,4 +53,52 @@ test("a pin within a terminal's radius is that airport, and one beyond it is not
   assert.deepEqual({ lat, lng }, inside);
   assert.equal(reverse(outside).isAirport, false);
   assert.equal(airportAt(records.airports, outside), undefined);
+});
+
+const find = (text) => places.search(text, { records, language: 'en' })[0];
+const identify = (place, language = 'en') => places.identify(place, { records, language });
+
+test('a place from search is identified as itself, in the language of whoever asks', () => {
+  for (const query of [
+    'buenaventura',
+    'calle almenara 12b',
+    'calle almenara 26',
+    'calle sin asfalto 3',
+    'agp',
+  ]) {
+    assert.deepEqual(identify({ ...find(query), label: 'Made up', kind: 'port' }), find(query));
+  }
+  assert.equal(identify(find('catedral asuncion'), 'de').label, 'Mariä-Himmelfahrt-Kathedrale');
+});
+
+test('an id counts for nothing where its place does not lie', () => {
+  const pin = at(22, 304);
+  const ids = ['buenaventura', 'calle almenara 40', 'agp'].map((query) => find(query).placeId);
+  for (const placeId of [
+    ...ids,
+    `${find('calle almenara').placeId}:<b>`,
+    'osm:node/0',
+    'x',
+    null,
+  ]) {
+    assert.deepEqual(identify({ ...pin, placeId }), reverse(pin));
+  }
+});
+
+test('a pin on a cruise pier is that terminal, whatever its id', () => {
+  const place = identify({ lat: 41.36266, lng: 2.18285, placeId: find('buenaventura').placeId });
+  assert.deepEqual([place.kind, place.isAirport], ['port', false]);
+  assert.equal(terminalOf(records, place).id, 'moll-adossat');
+  assert.equal(terminalOf(records, find('buenaventura')), undefined);
+});
+
+test('the nearest taxi rank is found within the distance given, and names no pin', async () => {
+  const map = drawTowns();
+  map.node(at(100, 320), { amenity: 'taxi' });
+  map.square(at(160, 320), 10, { amenity: 'taxi', name: 'Parada Almenara' });
+  const ranked = (await map.open()).places;
+  assertNear(ranked.rankNear(at(0, 320), 300), at(100, 320), 1);
+  assertNear(ranked.rankNear(at(140, 320), 300), at(160, 320), 1);
+  assert.equal(ranked.rankNear(at(20, 400), 100), undefined);
+  assert.match(ranked.reverse(at(100, 320), { records }).label, /^Calle/);
 });

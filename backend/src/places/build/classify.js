@@ -23,7 +23,7 @@ const RULES = Object.entries({
   railway: { station: 'railway', halt: 'railway', tram_stop: 'metro' },
   aerialway: { station: 'cableCar' },
   man_made: { lighthouse: 'lighthouse' },
-  boundary: { national_park: 'attraction', protected_area: 'park' },
+  boundary: { national_park: 'nationalPark', protected_area: 'park' },
   harbour: { yes: 'port' },
   historic: { castle: 'castle', fort: 'castle' },
   leisure: {
@@ -61,6 +61,8 @@ const CATEGORY_BY_WORD = new Map([
   ...Object.entries({ golf: 'golf', comercial: 'mall', intercambiador: 'busStation' }),
 ]);
 
+const NATIONAL_PARK = /^par(que|c) nacional /i;
+
 const PEOPLE_OF_A_VILLAGE = 300;
 
 const NOT_STREETS = ['proposed', 'construction', 'platform', 'corridor', 'bus_stop', 'services'];
@@ -73,6 +75,9 @@ export function categoryOf(tags) {
   const name = categoryNameOf(tags);
   if (name === 'airport' && !tags.iata) return CATEGORY.venue;
   if (name === 'railway' && ['subway', 'light_rail'].includes(tags.station)) return CATEGORY.metro;
+  if (['park', 'attraction'].includes(name ?? tags.tourism) && NATIONAL_PARK.test(tags.name)) {
+    return CATEGORY.nationalPark;
+  }
   const category = CATEGORY[name] ?? null;
   const isAttraction =
     tags.tourism === 'attraction' && !(category?.importance >= CATEGORY.attraction.importance);
@@ -115,6 +120,7 @@ export function importanceOf(tags, category, nameCount) {
   const otherNames = Math.max(nameCount - 1, languages);
   const fame =
     (tags.wikidata || tags.wikipedia ? 0.8 : 0) + Math.min(1.8, 0.5 * Math.log2(1 + otherNames));
+  if (category === CATEGORY.nationalPark) return category.importance;
   // Every airport is famous, and none may outrank its city.
   if (category.kind === 'airport') return category.importance + fame / 2;
   if (category.family !== 'settlement') return category.importance + fame;

@@ -1,6 +1,8 @@
 import { GrowableArray } from '../../lib/growable-array.js';
 import { osmRef } from '../osm-ref.js';
 import { categoryOf, importanceOf, isStreet } from './classify.js';
+import { Entrances } from './entrances.js';
+import { Interpolations } from './interpolations.js';
 import { cleanName, namesOf, translationsOf, withRankName } from './names.js';
 import { Place } from './place.js';
 import { PostcodeSamples } from './postcode-samples.js';
@@ -21,10 +23,12 @@ export function createPlaceCollector() {
   const shapes = new Shapes();
   const pieces = new StreetPieces();
   const postcodes = new PostcodeSamples();
+  const entrances = new Entrances();
+  const interpolations = new Interpolations();
   const named = { places: [], shapes: new GrowableArray(Int32Array) };
   const relationsByOutline = new Map();
 
-  /** Keeps an element as a place, a house, or both. `addShape(nodeCount)` records where it is. */
+  /** Keeps an element as a house, a place (which it returns) or both. `addShape(nodeCount)` records where it is. */
   function collect(ref, mapped, addShape) {
     const tags = withRankName(mapped);
     const names = namesOf(tags);
@@ -49,6 +53,7 @@ export function createPlaceCollector() {
         isRough: ROUGH_SOURCE.test(tags.source ?? ''),
       }),
     );
+    return named.places.at(-1);
   }
 
   return {
@@ -59,7 +64,7 @@ export function createPlaceCollector() {
       );
       if (!(tags['addr:street'] || (tags.name && categoryOf(tags)))) return;
       // Whichever way of its outline comes first stands for it: the extract may have cut off the rest.
-      const relation = { ref: osmRef('relation', id), tags, isPlaced: false };
+      const relation = { ref: osmRef('relation', id), tags, place: undefined, isPlaced: false };
       for (const { ref } of outline) {
         relationsByOutline.set(ref, [...(relationsByOutline.get(ref) ?? []), relation]);
       }
@@ -72,23 +77,43 @@ export function createPlaceCollector() {
       };
       const addOutline = (nodeCount) => addWay(spread(refs, nodeCount));
       for (const relation of relationsByOutline.get(id) ?? []) {
-        if (!relation.isPlaced) collect(relation.ref, relation.tags, addOutline);
+        if (!relation.isPlaced) relation.place = collect(relation.ref, relation.tags, addOutline);
         relation.isPlaced = true;
+        if (relation.place) entrances.addOutline(relation.place, refs);
       }
       const ref = osmRef('way', id);
-      if (!isStreet(tags)) return collect(ref, tags, addOutline);
+      if (tags['addr:interpolation']) interpolations.addWay({ ref, refs, tags }, wanted);
+      if (!isStreet(tags)) {
+        const place = collect(ref, tags, addOutline);
+        if (place) entrances.addOutline(place, refs);
+        return;
+      }
       const names = namesOf(tags);
       if (names.length > 0) pieces.addWay({ ref, shape: addWay(refs), names, tags });
     },
 
     node(node) {
+      entrances.addNode(node);
+      interpolations.addNode(node);
       collect(osmRef('node', node.id), node.tags, () => shapes.addNode(node));
     },
 
     finish({ locations, municipalities, dir, onProgress }) {
       relationsByOutline.clear();
+      for (const { point, ...house } of interpolations.houses(locations)) {
+        pieces.addHouse({ ...house, shape: shapes.addNode(point) });
+      }
       const pointsOf = (shape) => shapes.pointsOf(shape, locations);
-      return writePlaces({ named, pieces, postcodes, pointsOf, municipalities, dir, onProgress });
+      return writePlaces({
+        named,
+        entrances,
+        pieces,
+        postcodes,
+        pointsOf,
+        municipalities,
+        dir,
+        onProgress,
+      });
     },
   };
 }

@@ -2,7 +2,7 @@ import { join } from 'node:path';
 import { readArrayFile } from '../../lib/array-file.js';
 import { CATEGORIES } from '../categories.js';
 import { PLACES_FILE, positionOf, textsOf } from '../place-table.js';
-import { IMPORTANCE_STEPS } from './word-index.js';
+import { IMPORTANCE_STEPS } from '../word-index/word-index.js';
 
 /**
  * The places of some categories of the index in `dir`, the most important first, each as

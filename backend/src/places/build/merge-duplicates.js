@@ -115,7 +115,7 @@ function merge(twins) {
   return Object.assign(kept, {
     category: kept.geometry ? kept.category : bestDescribed.category,
     names: [...new Set(all.flatMap(({ names }) => names))].slice(0, MAX_NAMES),
-
+    entrance: kept.geometry ? undefined : all.find((twin) => twin.entrance)?.entrance,
     streetAddress: all.find((twin) => twin.streetAddress)?.streetAddress,
     importance: foremost.importance + IMPORTANCE_OF_A_TWIN * Math.min(3, twins.length - 1),
   });

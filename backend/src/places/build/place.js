@@ -3,9 +3,11 @@ export class Place {
   lat = NaN;
   lng = NaN;
   municipality = 0;
+  land = 0;
   /** The number of its houses and lines in `StreetGeometry`; 0 unless it is a street. */
   geometry = 0;
   isLong = false;
+  entrance = undefined;
   zone = 0;
   settlement = undefined;
 

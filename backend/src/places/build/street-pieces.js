@@ -14,6 +14,9 @@ const PROMINENCE = new Map([
 ]);
 const WIKIDATA_PROMINENCE = 0.4;
 
+// "Gran Via (lateral mar)" shares its numbers with the rest of the Gran Via.
+const SIDE_OF_STREET = /(?<=\S) ?\(.*\)$/;
+
 /** The ways and houses that streets are put together from. There are millions, so they are columns. */
 export class StreetPieces {
   #names = new Numbering();
@@ -36,7 +39,8 @@ export class StreetPieces {
   }
 
   #add(ref, shape, names, houseCode, prominence) {
-    this.#nameIds.push(this.#names.numberOf(names.join('\n'), names));
+    const own = names.map((name) => name.replace(SIDE_OF_STREET, ''));
+    this.#nameIds.push(this.#names.numberOf(own.join('\n'), own));
     this.#refs.push(ref);
     this.#shapes.push(shape);
     this.#houseCodes.push(houseCode);

@@ -25,7 +25,10 @@ export function attachTerminals(places) {
     terminal.names = airport.names.map((name) => `${name}, ${terminal.names[0]}`);
     terminal.translations = null;
   }
-  for (const [airport, terminal] of mainTerminals) airport.moveTo(terminal);
+  for (const [airport, terminal] of mainTerminals) {
+    airport.moveTo(terminal);
+    airport.entrance = terminal.entrance;
+  }
   // So that "Granada airport" finds one that is named after a poet.
   for (const airport of airports) airport.names.push('Aeropuerto');
 }

@@ -4,10 +4,11 @@ import { groupBy } from '../../lib/group-by.js';
 import { writeArrayFile } from '../../lib/array-file.js';
 import { buildExtents } from './extents.js';
 import { columnOf } from '../../lib/lists.js';
-import { packPlaceTexts, PLACES_FILE } from '../place-table.js';
+import { PLACES_FILE } from '../place-table.js';
+import { packPlaceTexts } from './place-texts.js';
 import { provinceOf } from '../regions.js';
-import { StreetGeometry } from '../street-geometry.js';
-import { buildWordIndex } from './word-index.js';
+import { StreetGeometry } from './street-geometry.js';
+import { buildWordIndex } from '../word-index/word-index.js';
 import { mergeDuplicates } from './merge-duplicates.js';
 import { withShortName } from './names.js';
 import { favourResorts } from './resorts.js';
@@ -20,6 +21,7 @@ import { assignZones } from './zones.js';
 /** Turns what the scan collected into the place index. Whatever lies in no municipality is left out. */
 export function writePlaces({
   named,
+  entrances,
   pieces,
   postcodes,
   pointsOf,
@@ -31,6 +33,7 @@ export function writePlaces({
   const found = named.places.filter((place, at) =>
     locate(place, pointsOf(named.shapes.get(at)), municipalityAt),
   );
+  entrances.assign();
   attachTerminals(found);
 
   const geometry = new StreetGeometry();
@@ -52,8 +55,12 @@ export function writePlaces({
   });
 
   onProgress({ step: 'Indexing places' });
-  // Only now, since places that differ in no more than a qualifier are not twins.
-  for (const place of places) place.names = withShortName(place.names);
+  // Only now, since twins are known by their whole names and their middles.
+  for (const place of places) {
+    place.names = withShortName(place.names);
+    place.moveTo(place.entrance ?? place);
+    place.land = municipalities.landAt(place) ?? 0;
+  }
   const settlementsAround = indexSettlements(places);
   favourResorts(places, settlementsAround);
   places.sort((a, b) => b.importance - a.importance || a.ref - b.ref);

@@ -1,7 +1,8 @@
 import { METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
+import { CATEGORIES } from '../categories.js';
 import { MUNICIPALITY_CODES } from '../municipality-code.js';
 import { provinceOf } from '../regions.js';
-import { BONUS, NEAR_HALF_METRES } from './costs.js';
+import { BONUS, NEAR_HALF_METRES, REMOTE } from './costs.js';
 
 /** For each municipality's code, what its places gain from the service areas. */
 export function bonusesOfAreas(areas) {
@@ -19,15 +20,18 @@ export class Bias {
   #areaBonuses;
   #province;
   #near;
+  #land;
   #nearBonus;
   #metresPerLng;
 
-  constructor({ areaBonuses, near, province, isKindOnly }) {
+  /** `land` is the number of the landmass at `near`, if that is in Spain. */
+  constructor({ areaBonuses, near, land, province, isKindOnly }) {
     this.isKindOnly = isKindOnly;
     this.#nearBonus = isKindOnly ? BONUS.nearOfAKind : BONUS.near;
     this.#areaBonuses = areaBonuses;
     this.#province = province;
     this.#near = near;
+    this.#land = land;
     this.#metresPerLng = near ? metresPerDegreeLng(near.lat) : 0;
     /** No place gains more. */
     this.most =
@@ -40,9 +44,21 @@ export class Bias {
     if (this.#province && provinceOf(municipality) === this.#province) {
       bonus += BONUS.postcodeProvince;
     }
-    if (this.#near)
-      bonus += this.#nearBonus / (1 + this.#metresTo(index, place) / NEAR_HALF_METRES);
-    return bonus;
+    if (!this.#near || this.isOverseas(index, place)) return bonus;
+    return bonus + this.#nearBonus / (1 + this.#metresTo(index, place) / NEAR_HALF_METRES);
+  }
+
+  /** Whether a place is too far off to be meant, unless the query says where. A long trip is to a town. */
+  isRemote(index, place) {
+    if (!this.#land) return false;
+    const isTown = CATEGORIES[index.categories[place]].kind === 'town';
+    return (
+      this.isOverseas(index, place) || (!isTown && this.#metresTo(index, place) > REMOTE.metres)
+    );
+  }
+
+  isOverseas({ lands }, place) {
+    return this.#land > 0 && lands[place] > 0 && lands[place] !== this.#land;
   }
 
   /** `positions` is anything with `latE7` and `lngE7` columns. */

@@ -10,9 +10,18 @@ export const BONUS = {
   /** Instead, when the query is no more than a kind of place: "pharmacy" means one close by. */
   nearOfAKind: 7,
   postcodeProvince: 3,
-  houseNumber: 1.4,
+  mappedHouse: 1.9,
 };
 export const NEAR_HALF_METRES = 20_000;
+
+/** What a place pays for lying across the sea from the passenger, or beyond any everyday trip. */
+export const REMOTE = { cost: 4, metres: 150_000 };
+
+/** A match within reach is fair when its words cost at most this much more than those of one overseas. */
+export const FAIR_MATCH = 2.5;
+
+/** What two streets gain by meeting, which is seldom chance. */
+export const CROSSROADS = 2;
 
 /** What it costs to take the query other than as it stands. */
 export const WORDING = { unglued: 0.8, addressOnly: 3 };
@@ -51,8 +60,6 @@ export const ELSEWHERE = {
   province: 2.5,
   /** "Calle" for a street that is an avenida. */
   otherStreetType: 2.5,
-  /** A number that the street is not known to have. */
-  unknownHouse: 0.5,
 };
 
 /** Naming a settlement less important than this costs the difference too. */
@@ -73,24 +80,21 @@ export const NAME = {
   untypedWord: 0.5,
   /** A street may go by its last word, but a town goes by its first. */
   untypedStartOfSettlement: 2.5,
-  /** When a name need not be whole: a town's, after a word for its kind, or with only that word. */
+  /** When a name need not be whole: a town's, after a word for its kind, or with only that word or its chain. */
   untypedFactor: { settlement: 0.7, kindAskedFor: 0.75, kindOnly: 0.2 },
   /** "Playa Pocillos" is the beach before it is a hotel of that name. */
   otherKind: 1,
   /** With no "calle" and no number, "Faro de Pechiguera" is not the street named after it. */
   bareStreet: 0.7,
+  /** With no word for it, "Altea, Alicante" is not the airport that serves both. */
+  bareAirport: 1.2,
   /** "Madrid airport" is not the district or the station called Aeropuerto. */
   noAirport: 2,
-  /** A query of nothing but localities wants one of them, not a hotel named after it. */
-  onlyLocalities: 2,
-
   /** People translate the names of sights and streets, but seldom a hotel's. */
   translatedHotel: 0.6,
   outOfOrder: 0.8,
   /** For each word of a name that comes after its town: "Catalonia Barcelona Plaza" is no square. */
   interrupted: 0.6,
-  /** "Carrer de Barcelona, Badalona" is not Carrer de Badalona in Barcelona. */
-  streetAfterComma: 0.8,
   otherName: 0.8,
 };
 

@@ -1,10 +1,11 @@
 import { columnOf } from '../../lib/lists.js';
+import { houseCodeOf } from '../text/house-number.js';
 import { isStreetType, kindOfWord, WEIGHTS } from '../text/vocabulary.js';
-import { IMPORTANCE_STEPS } from '../build/word-index.js';
+import { IMPORTANCE_STEPS } from '../word-index/word-index.js';
 import { findWord } from '../word-index/trie.js';
 import { countPostings, isListedUnder } from '../word-index/uses.js';
 
-import { READING } from './costs.js';
+import { READING, REMOTE } from './costs.js';
 import { createWordReader } from './read-word.js';
 import { TextScorer } from './text-scorer.js';
 
@@ -25,7 +26,7 @@ const LIMITS = {
   withEveryWord: 200,
 };
 
-const isDistinctive = (text) => kindOfWord(text) === 'distinctive';
+const isDistinctive = (text) => kindOfWord(text) === 'distinctive' && !houseCodeOf(text);
 
 /**
  * Gives `find(wording, { bias, hits })`, which offers an index's best matches to `hits`. Every match
@@ -62,7 +63,10 @@ export function createFinder(index, spellingIndex = index) {
         if (standing - leastCost <= hits.threshold) continue;
         lastSeenIn[place] = query;
         const match = scorer.match(place, standing - hits.threshold);
-        if (match) hits.add({ index, place, house: match.house, score: standing - match.cost });
+        if (!match) continue;
+        const doubt = !match.isLocated && bias.isRemote(index, place) ? REMOTE.cost : 0;
+        const score = standing - match.cost - doubt;
+        if (score > hits.threshold) hits.add({ index, place, ...match, score });
       }
     }
   }
@@ -132,8 +136,9 @@ export function createFinder(index, spellingIndex = index) {
       .sort((a, b) => counts[a] - counts[b]);
 
     const isAllGeneric = bias.isKindOnly || (texts.length > 1 && !texts.some(isDistinctive));
+    const rarestWord = rarestFirst.find((typed) => !houseCodeOf(texts[typed]));
     for (const typed of rarestFirst) {
-      const isTelling = isDistinctive(texts[typed]) || (isAllGeneric && typed === rarestFirst[0]);
+      const isTelling = isDistinctive(texts[typed]) || (isAllGeneric && typed === rarestWord);
       const otherWords = texts
         .filter((text, at) => at !== typed && isDistinctive(text))
         .map((text) => findWord(index, text));

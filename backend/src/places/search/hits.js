@@ -1,16 +1,16 @@
 import { SCORE_SPREAD } from './costs.js';
 
-/** The best `{ index, place, house, score }` so far, best first, each place once. */
+/** The best `{ index, place, score, ...match }` so far, best first, each place once. */
 export class Hits {
   #capacity;
-  #isHidden;
+  #isWanted;
   list = [];
 
   /** The score that a further place must beat. */
   threshold = -Infinity;
 
-  constructor(capacity, isHidden) {
-    this.#isHidden = isHidden;
+  constructor(capacity, isWanted) {
+    this.#isWanted = isWanted;
     this.#capacity = capacity;
   }
 
@@ -20,7 +20,7 @@ export class Hits {
   }
 
   add(hit) {
-    if (this.#isHidden(hit)) return;
+    if (!this.#isWanted(hit)) return;
     const earlier = this.list.find(
       ({ index, place }) => place === hit.place && index === hit.index,
     );

@@ -1,6 +1,6 @@
 import { CATEGORIES, CATEGORY } from '../categories.js';
 import { houseCodeOf } from '../text/house-number.js';
-import { isStreetType, meaningOf } from '../text/vocabulary.js';
+import { isHotelChain, isStreetType, meaningOf } from '../text/vocabulary.js';
 import { findWord } from '../word-index/trie.js';
 import { ELSEWHERE, NAME, READING } from './costs.js';
 import { maskWhere } from './word-marks.js';
@@ -31,6 +31,8 @@ export class Kinds {
   #askedFor;
   #mayBeAddress;
   #isKindOnly;
+  #isChainOnly;
+  #isOneWord;
 
   constructor(index, marks) {
     this.#marks = marks;
@@ -44,6 +46,8 @@ export class Kinds {
   startQuery(words) {
     const marks = this.#marks;
     this.#isKindOnly = isKindOfPlace(words.map(({ text }) => text));
+    this.#isOneWord = words.length === 1;
+    this.#isChainOnly = this.#isOneWord && isHotelChain(words[0].text);
     this.#mayBeAddress = words.some(({ text }) => isStreetType(text) || houseCodeOf(text) > 0);
     this.#masks = this.#wordsOf.map((own) =>
       own.reduce((mask, word) => mask | marks.masks[word], 0),
@@ -73,13 +77,17 @@ export class Kinds {
   untypedFactor(category) {
     if (isSettlement(category)) return NAME.untypedFactor.settlement;
     if (this.#isKindOnly && this.#masks[category]) return NAME.untypedFactor.kindOnly;
+    if (this.#isChainOnly && category === CATEGORY.hotel.id) return NAME.untypedFactor.kindOnly;
     return this.#askedFor & this.#masks[category] ? NAME.untypedFactor.kindAskedFor : 1;
   }
 
   /** What it costs that the query asks for another kind of place. A town may have any name. */
   mismatchCost(category) {
     const isBareStreet = category === CATEGORY.street.id && !this.#mayBeAddress;
-    return this.#otherKindCost(category) + (isBareStreet ? NAME.bareStreet : 0);
+    const isBareAirport =
+      category === CATEGORY.airport.id && !this.#masks[category] && !this.#isOneWord;
+    const bare = (isBareStreet ? NAME.bareStreet : 0) + (isBareAirport ? NAME.bareAirport : 0);
+    return this.#otherKindCost(category) + bare;
   }
 
   #otherKindCost(category) {

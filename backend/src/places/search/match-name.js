@@ -1,14 +1,14 @@
 import { CATEGORIES } from '../categories.js';
 import { WEIGHTS } from '../text/vocabulary.js';
-import { IMPORTANCE_STEPS } from '../build/word-index.js';
-import { BONUS, ELSEWHERE, NAME, PARTIAL_MATCH_IMPORTANCE, READING } from './costs.js';
+import { IMPORTANCE_STEPS } from '../word-index/word-index.js';
+import { NAME, PARTIAL_MATCH_IMPORTANCE, READING } from './costs.js';
 import { NO_LOCALITY } from './typed-word.js';
 
 // A word found in the name also accounts for a word of the name, which is worth about this much.
 const PREFERENCE_FOR_NAME = 1;
 
 /**
- * `{ cost, house, isLocated }` of reading the typed `words` as the name at `from..to` of the index's
+ * `{ cost, houseCode, isEndTyped, isLocated }` of reading the typed `words` as the name at `from..to` of the index's
  * `placeWords`. The cost is Infinity when too much is missing for the place to be meant.
  */
 export function matchName(index, marks, words, { place, from, to, untypedFactor }) {
@@ -18,14 +18,20 @@ export function matchName(index, marks, words, { place, from, to, untypedFactor 
 
   let cost = typed.cost + untypedFactor * untypedCost(name.untypedWeight, name.weight);
   if (family === 'settlement' && name.isStartTyped === false) cost += NAME.untypedStartOfSettlement;
-  // "San Juan 12" is not in Calle San Juan Bosco merely because that has a number 12.
-  if (typed.house?.isSameNumber && !name.isEndTyped) cost += BONUS.houseNumber;
   if (lacksTooMuch(typed, name, family)) cost = Infinity;
   else if (typed.missingWeight > 0) {
     cost += Math.max(0, index.importances[place] / IMPORTANCE_STEPS - PARTIAL_MATCH_IMPORTANCE);
   }
-  return { cost, house: typed.house, isLocated: typed.isLocated };
+  return {
+    cost,
+    houseCode: family === 'street' ? typed.houseCode : 0,
+    isEndTyped: name.isEndTyped,
+    isLocated: words.some(namesSurroundings),
+  };
 }
+
+const namesSurroundings = ({ locality, weight }) =>
+  locality !== NO_LOCALITY && weight === WEIGHTS.distinctive;
 
 function lacksTooMuch(typed, name, family) {
   if (family === 'settlement' && !typed.used) return true;
@@ -59,17 +65,16 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
   let isNamedBeforeComma = false;
   let isInterrupted = false;
   let paidLocality = NO_LOCALITY;
-  let number = null;
+  let houseCode = 0;
 
   for (let typed = 0; typed < words.length; typed++) {
     const word = words[typed];
     const at = closestWord(placeWords, marks, typed, from, to, used);
     const reading = at < 0 ? Infinity : marks.costOf(typed, placeWords[at]);
-    if (reading <= Math.max(0, word.cost) + PREFERENCE_FOR_NAME) {
+    if (reading <= word.cost + PREFERENCE_FOR_NAME) {
       cost += reading + (at < furthest ? NAME.outOfOrder * word.weight : 0);
       if (isInterrupted && word.weight > WEIGHTS.filler) cost += NAME.interrupted;
       if (family === 'hotel' && reading === READING.synonym) cost += NAME.translatedHotel;
-      if (family === 'street' && word.isAfterComma) cost += NAME.streetAfterComma * word.weight;
       used |= 1 << (at - from);
       foundWeight += word.weight;
       if (word.weight > WEIGHTS.filler) furthest = at;
@@ -78,13 +83,10 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
       isNamedBeforeComma ||= !word.isAfterComma;
       continue;
     }
-    if (word.houseCode && number) {
-      // A second number is a floor or a door.
-      cost += ELSEWHERE.unknownHouse;
-      continue;
-    }
+    // A second number is a floor or a door.
+    if (word.houseCode && houseCode) continue;
+    houseCode ||= word.houseCode;
     cost += word.cost;
-    if (word.houseCode) number = word;
     if (word.locality !== NO_LOCALITY) {
       if (word.locality === paidLocality) cost -= word.localityCost;
       paidLocality = word.locality;
@@ -104,8 +106,7 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
     isAnyExcused,
     hasOwnWord,
     isNamedBeforeComma,
-    house: number?.house ?? null,
-    isLocated: paidLocality !== NO_LOCALITY,
+    houseCode,
   };
 }
 

@@ -15,8 +15,6 @@ const COURTESY = /\b(?:please|pls|thanks|thank you|bitte|danke|por favor|gracias
 const HOTEL_GROUP =
   /, ?(?:an?|by|member of|part of) [^,]*\b(?:hotels?|resorts?|collection|member)\b[^,]*/i;
 const STARS = /\b[1-5] ?(?:\*+|(?:stars?|sterne|estrellas)\b)/gi;
-// What a map app shares beside the name: a link, or a plus code.
-const SHARED_CODE = /https?:\/\/\S*|\b[2-9CFGHJMPQRVWX]{4,8}\+[2-9CFGHJMPQRVWX]{2,3}\b/g;
 const COUNTRY = /,\s*(?:espa[ñn]a|espanya)\W*$|(?<=\S[\s,]+)(?:spain|spanien)\W*$/i;
 const ISLAND_GROUP =
   '(?:balearic|canary) islands|(?:balearische|kanarische) inseln|balearen|kanaren';
@@ -52,7 +50,7 @@ const POSTAL_DETAILS = [
   new RegExp(`(?<=\\d\\w?[ ,-]+)(?:${FLOOR}(?!\\p{L})[ .]*)+(?:[a-h]\\b)?`, 'giu'),
 ];
 
-const NOISE = [SHARED_CODE, REQUEST, COURTESY, HOTEL_GROUP, STARS, COUNTRY, REGION, PROVINCE_OF];
+const NOISE = [REQUEST, COURTESY, HOTEL_GROUP, STARS, COUNTRY, REGION, PROVINCE_OF];
 
 export const withoutNoise = (text) => NOISE.reduce((rest, noise) => rest.replace(noise, ''), text);
 

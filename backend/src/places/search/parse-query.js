@@ -7,18 +7,6 @@ import { withoutNoise, withoutPostalDetails } from './noise.js';
 const POSTCODE = new RegExp(`\\b(?:e-|c\\.?p\\.? ?)?(${POSTCODE_DIGITS})\\b`, 'i');
 const COUNTRY_AFTER_POSTCODE = /(?<!\bde)\s(?:espa[ñn]a|espanya)\W*$/i;
 
-const COORDINATES = /^\W*?(\d{2}[.,]\d{3,})\s*[,;\s]\s*(-?\d{1,2}[.,]\d{3,})\W*$/;
-
-/** The `{ lat, lng }` of a query such as "36.7213, -4.4214", as map apps share them; else null. */
-export function parseCoordinates(text) {
-  const [lat, lng] =
-    text
-      .match(COORDINATES)
-      ?.slice(1)
-      .map((number) => Number(number.replace(',', '.'))) ?? [];
-  return lat <= 90 ? { lat, lng } : null;
-}
-
 /** "64/66" is number 64, "12 B" is "12B", "Larios4" and "Larios, 4" are "Larios 4", and "T2B" is "T2". */
 const tidyNumbers = (text) =>
   text

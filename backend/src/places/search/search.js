@@ -1,64 +1,105 @@
-import { LIMITS } from '@taxi-request/common';
-import { airportPlace } from '../terminals.js';
+import { metresBetween } from '@taxi-request/common';
+import { crossingPlace } from '../crossings.js';
 import { createPostcodeLookup } from '../postcodes.js';
 import { provinceOf } from '../regions.js';
 import { Bias } from './bias.js';
+import { findCrossroads } from './crossroads.js';
 import { findHits } from './find-hits.js';
 import { createFinder } from './finder.js';
 import { Hits } from './hits.js';
 import { isKindOfPlace } from './kinds.js';
-import { parseCoordinates, parseQuery } from './parse-query.js';
+import { orderHits } from './order-hits.js';
+import { parseQuery } from './parse-query.js';
+import { readPastedPosition } from './pasted-position.js';
 import { prepareRecords } from './reference-places.js';
 
 const DEFAULT_LIMIT = 8;
+// Only a link is ever longer.
+const MAX_WORDING_LENGTH = 200;
 
 // Some hits turn out to read the same as a better one, and are dropped.
 const SPARE_HITS = 4;
 
-/** Gives `search(text, { records, near, language, limit })`: places, best first. */
+/**
+ * Gives `search(text, { records, near, language, limit })`: places, best first. With `near`, each has
+ * its `distanceMetres`, and says whether it is `reachable` by road if `near` is in Spain.
+ * `readPosition` takes the same, and answers as `readPastedPosition` does.
+ */
 export function createSearch(mapIndex, { describe, reverse, municipalities }) {
   const findOnMap = createFinder(mapIndex);
   const placeOfPostcode = createPostcodeLookup(mapIndex, municipalities);
   const preparedRecords = new WeakMap();
 
-  return (typed, { records, near, language, limit = DEFAULT_LIMIT }) => {
-    const text = typed.slice(0, LIMITS.queryLength);
-    const point = parseCoordinates(text);
-    if (point) return municipalities.at(point) ? [reverse(point, { records, language })] : [];
-
+  function referenceOf(records) {
     if (!preparedRecords.has(records)) {
       preparedRecords.set(records, prepareRecords(records, { mapIndex, municipalities }));
     }
-    const { areaBonuses, hiddenPlaces, findAirports, airportOf } = preparedRecords.get(records);
+    return preparedRecords.get(records);
+  }
+
+  function searchWords(typed, { records, near: passenger, language, limit = DEFAULT_LIMIT }) {
+    const text = typed.slice(0, MAX_WORDING_LENGTH);
+    const { areaBonuses, isShown, findTerminals, describeTerminal } = referenceOf(records);
     const { parts, postcode } = parseQuery(text);
     const postalArea = postcode ? placeOfPostcode(postcode, language) : null;
     const province = postcode ? provinceOf(postcode) : 0;
-    const bias = new Bias({
-      areaBonuses,
-      near: postalArea ?? near,
-      province,
-      isKindOnly: isKindOfPlace(parts.flat()),
-    });
-    const hits = new Hits(
-      limit + SPARE_HITS,
-      ({ index, place }) => index === mapIndex && hiddenPlaces.has(place),
-    );
-    const context = { finders: [findAirports, findOnMap], mapIndex, bias, hits };
-    findHits(parts, context);
+
+    const biasOf = (someParts, near = postalArea ?? passenger) => {
+      const land = near && municipalities.landAt(near);
+      const isKindOnly = isKindOfPlace(someParts.flat());
+      return new Bias({ areaBonuses, near, land, province, isKindOnly });
+    };
+    const find = (someParts, { near, isWanted = isShown } = {}) => {
+      const hits = new Hits(limit + SPARE_HITS, isWanted);
+      const finders = [findTerminals, findOnMap];
+      findHits(someParts, { finders, mapIndex, bias: biasOf(someParts, near), hits });
+      return hits.list;
+    };
+    const findName = (name, options) => find(parseQuery(name).parts, options);
+
+    let hits = find(parts).concat(findCrossroads(text, mapIndex, findName) ?? []);
     // Of an address that the map lacks, the postcode or the town is still a start.
-    if (hits.list.length === 0 && postalArea) return [postalArea];
-    if (hits.list.length === 0 && parts.length > 1) findHits(parts.slice(-1), context);
+    if (hits.length === 0 && postalArea) return [postalArea];
+    if (hits.length === 0 && parts.length > 1) hits = find(parts.slice(-1));
 
     const results = new Map();
-    for (const { index, place, house } of hits.list) {
-      const result =
+    for (const { index, place, house, crossed, point } of orderHits(hits, biasOf(parts))) {
+      let result =
         index === mapIndex
           ? describe(place, { language, house })
-          : airportPlace(airportOf(place), language);
+          : describeTerminal(place, language);
+      if (point) result = crossingPlace(result, describe(crossed, { language }), point);
       const appearance = [result.kind, result.label, result.address].join('\n');
       if (!results.has(appearance)) results.set(appearance, result);
       if (results.size === limit) break;
     }
     return [...results.values()];
-  };
+  }
+
+  function readPosition(text, options) {
+    const { near, ...anywhere } = options;
+    const locate = (words) => (/\w/.test(words) ? searchWords(words, anywhere)[0] : near);
+    return readPastedPosition(text, { language: options.language, locate });
+  }
+
+  function placesOf(text, options) {
+    const pasted = readPosition(text, options);
+    if (!pasted?.point) return searchWords(pasted?.words ?? text, options);
+    return municipalities.at(pasted.point) ? [reverse(pasted.point, options)] : [];
+  }
+
+  function search(text, options) {
+    const places = placesOf(text, options);
+    const { near } = options;
+    if (!near) return places;
+    const land = municipalities.landAt(near);
+    return places.map((place) => ({
+      ...place,
+      distanceMetres: Math.round(metresBetween(near, place)),
+      // The end of a long pier is on no land that the map knows.
+      ...(land && { reachable: (municipalities.landAt(place) ?? land) === land }),
+    }));
+  }
+
+  return { search, readPosition };
 }

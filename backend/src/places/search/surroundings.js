@@ -1,5 +1,5 @@
 import { WEIGHTS } from '../text/vocabulary.js';
-import { END_OF_NAME, IMPORTANCE_STEPS } from '../build/word-index.js';
+import { END_OF_NAME, IMPORTANCE_STEPS } from '../word-index/word-index.js';
 import { findWord } from '../word-index/trie.js';
 import { ELSEWHERE, WELL_KNOWN_SETTLEMENT } from './costs.js';
 

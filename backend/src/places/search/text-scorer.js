@@ -1,13 +1,11 @@
-import { CATEGORIES, IS_STREET } from '../categories.js';
-import { findHouse } from '../houses.js';
 import { EXTRA_WORDS, WEIGHTS } from '../text/vocabulary.js';
-import { END_OF_NAME } from '../build/word-index.js';
+import { END_OF_NAME } from '../word-index/word-index.js';
 import { isTownName } from '../word-index/uses.js';
-import { BONUS, NAME, READING } from './costs.js';
+import { NAME, READING } from './costs.js';
 import { Kinds } from './kinds.js';
 import { matchName, untypedCost } from './match-name.js';
 import { Surroundings } from './surroundings.js';
-import { NO_LOCALITY, TypedWord } from './typed-word.js';
+import { TypedWord } from './typed-word.js';
 import { maskWhere, WordMarks } from './word-marks.js';
 import { ZonesByWord } from './zones-by-word.js';
 
@@ -31,7 +29,7 @@ export class TextScorer {
   /** The distinctive words that are, just as typed, part of some locality's name. */
   #mayLocate;
 
-  /** The least that any place still to come can cost: the words marked absent, less a house's bonus. */
+  /** The least that any place still to come can cost: that of the words marked absent. */
   leastCost = 0;
 
   constructor(index) {
@@ -61,14 +59,14 @@ export class TextScorer {
       (ranges, typed) => ranges.length > 0 && this.#asLocality[typed] <= READING.synonym,
     );
     this.#absent = 0;
-    this.leastCost = this.#words.some(({ houseCode }) => houseCode) ? -BONUS.houseNumber : 0;
+    this.leastCost = 0;
   }
 
   /** Notes that no place still to come has the typed word in its name. */
   markAbsent(typed) {
     const word = this.#words[typed];
     this.#absent |= 1 << typed;
-    if (word.houseCode || this.#kinds.describesAny(typed)) return;
+    if (this.#kinds.describesAny(typed)) return;
     this.leastCost += Math.min(...word.missingCosts, this.#asLocality[typed]);
   }
 
@@ -92,7 +90,7 @@ export class TextScorer {
     return (this.#zonesByWord.maskOf(zone) & needed) === needed;
   }
 
-  /** `{ cost, house }` for the best of a place's names; null when none costs less than `limit`. */
+  /** What `matchName` gives for the best of a place's names; null when none costs less than `limit`. */
   match(place, limit) {
     if (this.#isHopeless(place, limit)) return null;
     this.#lookElsewhere(place);
@@ -111,22 +109,10 @@ export class TextScorer {
         untypedFactor,
       });
       match.cost += kindCost + (from > start ? NAME.otherName : 0);
-      if (this.#isNamedAfterLocality(categories[place], match)) match.cost += NAME.onlyLocalities;
       if (match.cost < (best?.cost ?? limit)) best = match;
       from = to + 1;
     }
     return best;
-  }
-
-  /** Whether the query is only localities, and the place none of them. "Ibiza" may mean its airport. */
-  #isNamedAfterLocality(category, { isLocated }) {
-    const { family } = CATEGORIES[category];
-    // A district may be named after its sight.
-    if (family === 'settlement' || family === 'sight' || (family === 'airport' && !isLocated))
-      return false;
-    return this.#words.every(
-      (word) => word.locality !== NO_LOCALITY || word.weight === WEIGHTS.filler,
-    );
   }
 
   /** Quick lower bounds turn away most candidates, before their names or surroundings are read. */
@@ -171,8 +157,7 @@ export class TextScorer {
     for (let typed = 0; typed < this.#words.length; typed++) {
       const word = this.#words[typed];
       const missing = word.missingCosts[category];
-      if (IS_STREET[category] && word.houseCode) cost -= BONUS.houseNumber;
-      else if (lacking & located & (1 << typed)) cost += Math.min(missing, this.#asLocality[typed]);
+      if (lacking & located & (1 << typed)) cost += Math.min(missing, this.#asLocality[typed]);
       else if (lacking & (1 << typed)) cost += missing;
     }
     return cost;
@@ -186,9 +171,6 @@ export class TextScorer {
     for (let typed = 0; typed < this.#words.length; typed++) {
       const word = this.#words[typed];
       word.startPlace(category);
-      if (IS_STREET[category] && word.houseCode) {
-        word.foundAsHouse(findHouse(this.#index, place, word.houseCode));
-      }
       if (this.#kinds.maskOf(category) & (1 << typed)) {
         word.found(this.#kinds.costOf(category, typed));
       }

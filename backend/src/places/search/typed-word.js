@@ -1,20 +1,19 @@
 import { CATEGORIES, IS_STREET } from '../categories.js';
 import { houseCodeOf } from '../text/house-number.js';
 import { EXTRA_WORDS, isStreetType, kindOfWord, WEIGHTS } from '../text/vocabulary.js';
-import { BONUS, ELSEWHERE, EXCUSED, MISSING } from './costs.js';
+import { ELSEWHERE, EXCUSED, MISSING } from './costs.js';
 
 export const NO_LOCALITY = -1;
 
 /** A word of the query, and its cheapest meaning outside the name of the place being scored. */
 export class TypedWord {
   #excuses;
-  #isStreetType;
+  #isPartOfAddress;
 
   cost = 0;
   isFound = false;
   /** Whether the name of such a place may well lack the word. */
   isExcused = false;
-  house = null;
   locality = NO_LOCALITY;
   /** The part of `cost` that is due once for a locality, however many words name it. */
   localityCost = 0;
@@ -29,22 +28,22 @@ export class TypedWord {
     this.isNeeded = kind !== 'filler' && asideLength === 0;
     const missing =
       asideLength > 0 ? Math.min(MISSING[kind], MISSING.aside / asideLength) : MISSING[kind];
-    this.#isStreetType = isStreetType(text);
+    this.#isPartOfAddress = this.houseCode > 0 || isStreetType(text);
     this.#excuses = CATEGORIES.map(({ extras }) =>
       extras.some((sort) => EXTRA_WORDS[sort].has(text)),
     );
     /** By category: what the word costs a place that has it nowhere. */
     this.missingCosts = CATEGORIES.map(({ id }) => {
-      if (IS_STREET[id] && this.#isStreetType) return ELSEWHERE.otherStreetType;
+      if (IS_STREET[id] && this.houseCode) return 0;
+      if (IS_STREET[id] && isStreetType(text)) return ELSEWHERE.otherStreetType;
       return this.#excuses[id] ? Math.min(missing, EXCUSED[kind] ?? missing) : missing;
     });
   }
 
   startPlace(category) {
     this.cost = this.missingCosts[category];
-    this.isFound = IS_STREET[category] && this.#isStreetType;
+    this.isFound = IS_STREET[category] && this.#isPartOfAddress;
     this.isExcused = this.#excuses[category];
-    this.house = null;
     this.locality = NO_LOCALITY;
   }
 
@@ -54,11 +53,5 @@ export class TypedWord {
     this.isFound = true;
     this.locality = locality;
     this.localityCost = localityCost;
-  }
-
-  /** `house` is from `findHouse`. */
-  foundAsHouse(house) {
-    this.found(house?.isSameNumber ? -BONUS.houseNumber : ELSEWHERE.unknownHouse);
-    this.house = house;
   }
 }

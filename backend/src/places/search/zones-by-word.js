@@ -1,5 +1,5 @@
 import { packPairs } from '../../lib/lists.js';
-import { END_OF_NAME } from '../build/word-index.js';
+import { END_OF_NAME } from '../word-index/word-index.js';
 import { READING } from './costs.js';
 
 /** Turns packed lists round: for each of `count` values, the lists that hold it. */

@@ -9,6 +9,7 @@ const split = (line) => line.split(' ');
 const fillers = new Set(FILLERS.flatMap(split));
 const generics = new Set(GENERIC_WORDS.flatMap(split));
 
+const hotelChains = new Set(HOTEL_CHAINS.flatMap(split));
 const streetTypes = new Set(STREET_TYPES.flatMap(split));
 
 /** By the sort of place: words that people add to its name, and that the map may leave out. */
@@ -27,6 +28,8 @@ for (const group of [...GENERIC_WORDS, ...NAME_WORDS].map(split)) {
 export const VOCABULARY = [...synonyms.keys()];
 
 export const synonymsOf = (word) => synonyms.get(word) ?? [];
+
+export const isHotelChain = (word) => hotelChains.has(word);
 
 export const isStreetType = (word) => streetTypes.has(word);
 

@@ -37,6 +37,7 @@ export const SIGHT_WORDS = [
   'castillo castell castle burg schloss kastell fortress festung',
   'museo museu museum',
   'parque parc park pque',
+  'nacional national',
   'aquapark waterpark wasserpark acuapark aquaparc',
   'acuatico aquatic water',
   'volcan volcano vulkan',

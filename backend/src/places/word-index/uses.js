@@ -1,9 +1,10 @@
 import { CATEGORIES } from '../categories.js';
 import { kindOfWord } from '../text/vocabulary.js';
-import { END_OF_NAME, IMPORTANCE_STEPS } from '../build/word-index.js';
+import { END_OF_NAME, IMPORTANCE_STEPS } from './word-index.js';
 import { findWord } from './trie.js';
 
-const USES_OF_A_COMMON_WORD = 100;
+// More than any threshold that a count of uses is compared with.
+const USES_OF_A_GENERIC_WORD = 100;
 const WELL_KNOWN_TOWN = 5.5;
 
 /** How many places are listed under a range of words. */
@@ -12,7 +13,7 @@ export const countPostings = ({ postingStarts }, { from, to }) =>
 
 /** How sure it is that a word is spelt right: the number of places that use it, 0 for an unknown word. */
 export function usesOf(index, text) {
-  if (kindOfWord(text) !== 'distinctive') return USES_OF_A_COMMON_WORD;
+  if (kindOfWord(text) !== 'distinctive') return USES_OF_A_GENERIC_WORD;
   const id = findWord(index, text);
   return id && Math.max(1, countPostings(index, { from: id, to: id + 1 }));
 }

@@ -4,13 +4,15 @@ import { parse } from 'csv-parse/sync';
 import { fold } from '../../text/words.js';
 
 /**
- * The model-labelled queries of a file in this folder, as `{ query, language, near, top, knownMiss,
+ * The regression set of model-labelled queries, as `{ query, language, near, top, knownMiss,
  * isWanted(place) }`. A row wants a place within `metres` of a point, whose label holds one of the
  * fragments in `label`, and whose kind is one of `kind`, if given.
  * `near` names the service area that the passenger is in, if that is known.
  */
-export function readLabelledQueries(file, records) {
-  const rows = parse(readFileSync(new URL(file, import.meta.url)), { columns: true });
+export function readLabelledQueries(records) {
+  const rows = parse(readFileSync(new URL('regression-queries.csv', import.meta.url)), {
+    columns: true,
+  });
   return rows.map(({ query, language, near, label, kind, lat, lng, metres, top, knownMiss }) => ({
     query,
     language,

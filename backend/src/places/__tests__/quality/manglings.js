@@ -89,34 +89,13 @@ export const mangle = (name, random) =>
     name.split(' '),
   ).join(' ');
 
-const AS_BOOKED = [
-  (name) => `Hotel ${name}`,
-  (name) => `${name} Hotel & Spa`,
-  (name) => `${name} 4*`,
-  (name) => `${name} - Adults Only`,
-  (name) => `${name} Resort`,
-  (name, random) => `${random.pick(['Iberostar', 'Meliá', 'Barceló', 'H10', 'Alua'])} ${name}`,
-];
-
-/** A hotel's name as a booking may have it: with more to it than the map knows. */
-export const asBooked = (name, random) =>
-  random.pick(AS_BOOKED)(name.replace(/^hotel /i, ''), random);
-
 const WITH_TOWN = [
-  (name, { town }) => `${name} ${town}`,
-  (name, { town }) => `${name}, ${town}`,
-  (name, { town }) => `${name} in ${town}`,
-  (name, { town }) => `${town} ${name}`,
-  (name, { town, postcode }) => `${name}, ${postcode} ${town}, Spain`,
-  (name, { town, postcode, province }) => `${name}, ${postcode} ${town}, ${province}, Spanien`,
+  (name, town) => `${name} ${town}`,
+  (name, town) => `${name}, ${town}`,
+  (name, town) => `${town} ${name}`,
 ];
 
-/** `where` is `{ town, postcode, province }`. */
-export const withTown = (name, where, random) => random.pick(WITH_TOWN)(name, where);
-
-const REQUESTS = ['to # please', 'taxi to the #', 'near #', 'zum #', 'bitte nach #', 'ir a #'];
-
-export const asRequest = (query, random) => random.pick(REQUESTS).replace('#', () => query);
+export const withTown = (name, town, random) => random.pick(WITH_TOWN)(name, town);
 
 /** A long name with one word left out: "Riu Palace Oasis" as "Riu Oasis". */
 export function cutShort(name, random) {

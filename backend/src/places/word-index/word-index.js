@@ -2,7 +2,7 @@ import { toE7 } from '../e7.js';
 import { columnOf, ListPacker, Numbering, packPairs } from '../../lib/lists.js';
 import { VOCABULARY, weightOf, WEIGHTS } from '../text/vocabulary.js';
 import { toWords } from '../text/words.js';
-import { buildTrie } from '../word-index/trie.js';
+import { buildTrie } from './trie.js';
 
 /** The empty word, which is number 0, closes each name in a list of words. */
 export const END_OF_NAME = 0;
@@ -12,7 +12,7 @@ const MAX_WORDS_IN_NAME = 24;
 
 /**
  * Everything that a search reads, as typed arrays. `places` come most important first, each with
- * `{ names, category, importance, lat, lng, municipality, zone }`. A zone is a list of numbers of
+ * `{ names, category, importance, lat, lng, municipality, land, zone }`. A zone is a list of numbers of
  * `localities`, and a locality is `{ names, importance? }`.
  */
 export function buildWordIndex({ places, localities, zones }) {
@@ -62,6 +62,7 @@ export function buildWordIndex({ places, localities, zones }) {
     categories: column(Uint8Array, ({ category }) => category.id),
     importances: column(Uint8Array, ({ importance }) => importance * IMPORTANCE_STEPS),
     municipalities: column(Uint32Array, ({ municipality }) => municipality),
+    lands: column(Uint16Array, ({ land }) => land),
     zones: placeZones,
     latE7: column(Int32Array, ({ lat }) => toE7(lat)),
     lngE7: column(Int32Array, ({ lng }) => toE7(lng)),

@@ -1,0 +1,81 @@
+import { unescape } from 'node:querystring';
+import { LIMITS, pointSchema } from '@taxi-request/common';
+import Coordinates from 'coordinate-parser';
+import { OpenLocationCode } from 'open-location-code';
+
+const plusCodes = new OpenLocationCode();
+
+const LINK =
+  /(?:https?:\/\/|geo:|www\.|\b(?:maps\.(?:app\.)?)?(?:goo\.gl|google\.\w+|apple\.com)\/)\S*/i;
+const PLUS_CODE = /\b[2-9CFGHJMPQRVWX]{4,8}\+[2-9CFGHJMPQRVWX]{2,3}\b/i;
+
+// Where links keep a position. The place itself comes first, the middle of the view last.
+const IN_LINK = [
+  /^.*!3d([-\d.]+)!4d([-\d.]+)/,
+  /[?&]mlat=([-\d.]+)&mlon=([-\d.]+)/,
+  /[?&](?:q|query|daddr|destination|coordinate)=(?:loc:)?([^&(@]+)/,
+  /\/(?:place|search)\/([^/?]+)/,
+  /[?&](?:ll|center)=([^&]+)/,
+  /\/(?:maps|place\/[^/]+)\/@([-\d.]+),([-\d.]+)/,
+  /#map=\d+\/([-\d.]+)\/([-\d.]+)/,
+  /^geo:([-\d.]+),([-\d.]+)/i,
+];
+
+// Two degrees with their decimals or signs, and nothing else; or, amid words, two long decimals.
+const ONLY_COORDINATES = /^[^\p{L}\d]*?(?:[NS] ?)?-?\d{1,2}(?:[.,]\d| ?°)(?:[NSEWO]|\P{L})+$/iu;
+const AMID_WORDS = /(-?\d{1,2}\.\d{4,})[,;]? ?(?:l[a-z]{2,8}[:=]? ?)?(?<=\D)(-?\d{1,3}\.\d{4,})/i;
+
+const coordinatesIn = (text) =>
+  ONLY_COORDINATES.test(text) ? text : text.match(AMID_WORDS)?.slice(1).join(' ');
+
+function toPoint(coordinates, language) {
+  const plain = coordinates
+    .replace(/(?<![\d.])(\d+),(\d+)(?![\d.])/g, '$1.$2')
+    // German "Ost" is east, and Spanish "oeste" west.
+    .replace(/o/i, language === 'de' ? 'E' : 'W')
+    // The parser takes the sign from the degrees, and zero has none.
+    .replace(/-0(?= ?°)/, 'W0');
+  try {
+    const { latitude, longitude } = new Coordinates(plain);
+    return pointSchema.safeParse({ lat: latitude, lng: longitude }).data;
+  } catch {
+    return undefined;
+  }
+}
+
+function pointInLink(link) {
+  const decoded = unescape(link).replaceAll('+', ' ');
+  return IN_LINK.map((part) => coordinatesIn(decoded.match(part)?.slice(1).join(' ') ?? ''))
+    .map((coordinates) => coordinates && toPoint(coordinates))
+    .find(Boolean);
+}
+
+/** A short code lies in the square that the words beside it, or else the passenger, are in. */
+function pointOfPlusCode(code, findReference) {
+  const reference = plusCodes.isShort(code) && findReference();
+  const full = reference ? plusCodes.recoverNearest(code, reference.lat, reference.lng) : code;
+  if (!plusCodes.isFull(full)) return undefined;
+  const { latitudeCenter, longitudeCenter } = plusCodes.decode(full);
+  return { lat: latitudeCenter, lng: longitudeCenter };
+}
+
+/**
+ * Reads coordinates, a map link or a plus code. Undefined for text with none; else `{ point, words }`,
+ * with no `point` if it cannot be read. `locate(words)` gives the point that some words name.
+ */
+export function readPastedPosition(pasted, { language, locate }) {
+  const typed = pasted.slice(0, LIMITS.queryLength);
+  const text = typed.replace(/\s+/g, ' ').replace(/[−–]/g, '-').replaceAll('º', '°').trim();
+  const [link = ''] = text.match(LINK) ?? [];
+  const [code = ''] = unescape(text).match(PLUS_CODE) ?? [];
+  const unlinked = typed.replace(LINK, '');
+  const coordinates = coordinatesIn(text.replace(LINK, '').trim());
+  if (!link && !code && !coordinates) return undefined;
+
+  const words = coordinates ? '' : unlinked.replace(PLUS_CODE, '');
+  const point =
+    pointInLink(link) ||
+    (coordinates && toPoint(coordinates, language)) ||
+    (code && pointOfPlusCode(code.toUpperCase(), () => locate(words)));
+  return { point: point || undefined, words };
+}
