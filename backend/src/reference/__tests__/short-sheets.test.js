@@ -165,6 +165,12 @@ describe('a slip is refused:', () => {
       /36.6, -4.4 is in the sea/,
     ],
     [
+      'traffic that an earlier record would hide',
+      'traffic',
+      'area,road,band,days,from,to,extraPercent\nmalaga,,lunch,mon-fri,12:00,13:00,60',
+      /Overlap: the band .* also covers 12:00–13:00/,
+    ],
+    [
       'a position that lost its decimals',
       'landmarks',
       'id,lat,lng\nbarcelona-sants,41.4,2.1',

@@ -7,18 +7,18 @@ import { timeOfDay } from '../time-cells.js';
 import { about } from './links.js';
 
 /**
- * The minutes that `tariffs` cover, as a Map of day label to `[{ start, end, tariff }]` in order.
+ * The minutes that `records` cover, as a Map of day label to `[{ start, end, record }]` in order.
  * A weekday's hours past midnight are moved to the next weekday.
  */
-function spansByLabel(tariffs) {
-  const spans = tariffs.flatMap((tariff) =>
-    tariff.days.flatMap((label) => {
-      const span = { label, start: tariff.from, end: endOfHours(tariff), tariff };
+function spansByLabel(records) {
+  const spans = records.flatMap((record) =>
+    record.days.flatMap((label) => {
+      const span = { label, start: record.from, end: endOfHours(record), record };
       if (!WEEKDAYS.includes(label) || span.end <= MINUTES_PER_DAY) return [span];
       const nextDay = WEEKDAYS[(WEEKDAYS.indexOf(label) + 1) % WEEKDAYS.length];
       return [
         { ...span, end: MINUTES_PER_DAY },
-        { label: nextDay, start: 0, end: span.end - MINUTES_PER_DAY, tariff },
+        { label: nextDay, start: 0, end: span.end - MINUTES_PER_DAY, record },
       ];
     }),
   );
@@ -66,23 +66,33 @@ export function* findGaps({ areas, zones, tariffs }, today) {
   }
 }
 
-/** Two records of one zone and one start date that claim the same minute of the same kind of day. */
-export function* findOverlaps({ tariffs }) {
-  for (const edition of groupBy(
-    tariffs,
-    ({ zone, validFrom }) => `${zone} ${validFrom}`,
-  ).values()) {
+/** Two tariffs of one zone and one start date that claim the same minute of the same kind of day. */
+export const findOverlaps = ({ tariffs }) =>
+  overlapsIn(
+    'tariffs',
+    groupBy(tariffs, ({ zone, validFrom }) => `${zone} ${validFrom}`),
+  );
+
+/** The same of traffic, where the later record would go unused in those minutes. */
+export const findTrafficOverlaps = ({ traffic }) =>
+  overlapsIn(
+    'traffic',
+    groupBy(traffic, ({ area, road, heading }) => `${area} ${road} ${heading}`),
+  );
+
+function* overlapsIn(table, groups) {
+  for (const group of groups.values()) {
     const reported = new Set();
-    for (const [label, spans] of spansByLabel(edition)) {
+    for (const [label, spans] of spansByLabel(group)) {
       let longest = spans[0];
       for (const span of spans.slice(1)) {
-        if (span.start < longest.end && !reported.has(span.tariff)) {
-          reported.add(span.tariff);
+        if (span.start < longest.end && !reported.has(span.record)) {
+          reported.add(span.record);
           const hours = hoursText(span.start, Math.min(span.end, longest.end));
           yield about(
-            'tariffs',
-            span.tariff,
-            `Overlap: the band ${longest.tariff.band} also covers ${hours} on ${label}.`,
+            table,
+            span.record,
+            `Overlap: the band ${longest.record.band} also covers ${hours} on ${label}.`,
           );
         }
         if (span.end > longest.end) longest = span;

@@ -1,4 +1,4 @@
-import { findGaps, findLeftBehind, findOverlaps } from './coverage.js';
+import { findGaps, findLeftBehind, findOverlaps, findTrafficOverlaps } from './coverage.js';
 import { findBrokenLinks, findMisplacedTowns } from './links.js';
 import { findOffMap } from './off-map.js';
 import { findFarAirports, findUnusualAmounts } from './plausibility.js';
@@ -15,7 +15,7 @@ import {
  */
 const CHECKS = {
   error: [findBrokenLinks, findMisplacedTowns, findGaps, findOverlaps],
-  unusual: [findUnusualAmounts, findFarAirports, findOffMap],
+  unusual: [findUnusualAmounts, findFarAirports, findOffMap, findTrafficOverlaps],
   warning: [findLeftBehind, findEndingPrices, findMissingCalendars],
   reminder: [findOldPrices, findUnconfirmed],
 };
