@@ -3,7 +3,7 @@ import { digestsOf } from './parts.js';
 import { changeState, readState } from './store.js';
 import { upgrade } from './upgrade.js';
 
-/** Brings the database up to the tables of `release`, and resolves to `{ state, news }` (see upgrade.js). */
+/** Brings the database up to the tables of `release`, and resolves to what `upgrade` gives. */
 export async function followRelease({ db, clock }, release) {
   const stored = await readState(db);
   const outcome = upgrade(stored, release, clock.now());
@@ -30,6 +30,16 @@ export function keepParts({ db }, release, parts) {
 }
 
 export const describeNews = ({ part, message }) => `${part}: ${message}`;
+
+/** What a server's start tells the operator of an upgrade, as lines. */
+export function describeUpgrade({ renewed, news }) {
+  const priced = renewed.filter((part) => /^(zones|fixed-fares)\//.test(part));
+  return [
+    priced.length > 0 && `This release has renewed the prices or notes of ${priced.join(', ')}.`,
+    ...news.map(describeNews),
+    news.length > 0 && NEWS_ADVICE,
+  ].filter(Boolean);
+}
 
 export const NEWS_ADVICE =
   '"npm run operator -- release" shows the differences. Add --take to take the release\'s, or --keep to keep yours.';

@@ -1,4 +1,4 @@
-import { NEWS_ADVICE, describeNews, followRelease } from './follow-release.js';
+import { describeUpgrade, followRelease } from './follow-release.js';
 import { readShippedTables } from './shipped.js';
 import { createSnapshot } from './snapshot.js';
 import { readRevision, readState } from './store.js';
@@ -16,7 +16,7 @@ export function shippedRecords() {
  * is the same snapshot until any process changes the records. `startLog` is lines for the operator.
  */
 export async function openReference({ db, clock }) {
-  const { news } = await followRelease({ db, clock }, readShippedTables());
+  const upgraded = await followRelease({ db, clock }, readShippedTables());
   let loaded = {};
 
   async function current() {
@@ -30,5 +30,5 @@ export async function openReference({ db, clock }) {
   }
 
   await current();
-  return { current, startLog: news.length > 0 ? [...news.map(describeNews), NEWS_ADVICE] : [] };
+  return { current, startLog: describeUpgrade(upgraded) };
 }

@@ -7,8 +7,9 @@ import { combine, diffTables, digestsOf, partOf } from './parts.js';
 import { byKey, keyOf, mapTables, recordFrom } from './tables.js';
 
 /**
- * The stored state (see store.js) under the tables of `release`: `{ state, news }`. `news` is
- * `[{ part, message }]`, for each part in which the release brings something that is not in use.
+ * The stored state (see store.js) under the tables of `release`: `{ state, renewed, news }`.
+ * `renewed` is the parts that change, unless the database is new. `news` is `[{ part, message }]`,
+ * for each part in which the release brings something that is not in use.
  */
 export function upgrade(state, release, now) {
   const stored = withCurrentColumns(state.tables, release);
@@ -37,6 +38,7 @@ export function upgrade(state, release, now) {
       own: Object.fromEntries(own),
       replaced: [...state.replaced, ...replacedValues(changes)],
     },
+    renewed: stored.zones.length > 0 ? [...new Set(changes.map(partOf))] : [],
     news: [
       ...own
         .filter(([part, seen]) => seen !== releaseDigest(part))

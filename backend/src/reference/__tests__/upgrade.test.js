@@ -102,6 +102,19 @@ test('news is repeated until the operator keeps theirs, and then only for a furt
   );
 });
 
+test('a start names the prices that it renews, once, and none on a new database', async (t) => {
+  const { context, reference, upgradeTo } = await openUpgradable(t);
+  await upgradeTo(tablesWith(dearerIbiza));
+  const logs = [reference, await openReference(context), await openReference(context)].map(
+    ({ startLog }) => startLog,
+  );
+  assert.deepEqual(logs, [
+    [],
+    ['This release has renewed the prices or notes of zones/ibiza.'],
+    [],
+  ]);
+});
+
 test('an edit that is undone gives the part back to the release', async (t) => {
   const { importRows, upgradeTo, assertHolds } = await openUpgradable(t);
   await importRows('tariffs', [dearerIbiza]);
