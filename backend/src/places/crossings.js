@@ -4,7 +4,7 @@ import { positionOf } from './place-table.js';
 import { forEachHouse, forEachSegment } from './street-geometry.js';
 
 // Streets this close meet: one may end at the other's side lane, or be known only by its doors.
-const MEETING_METRES = 30;
+const MEETING_METRES = 40;
 // The carriageways of an avenue each cross a street, and those crossings are one.
 const ONE_JUNCTION_METRES = 80;
 

@@ -22,7 +22,7 @@ const isSpeltAlike = (a, b) => spellingOf(a.label) === spellingOf(b.label);
 
 /**
  * Draws places from each service area in turn, and types their names as people do. Gives each
- * `{ query, near, wanted, hasNamesake, isWanted(place) }`; at least half have a namesake.
+ * `{ query, near, wanted, namesTown, hasNamesake, isWanted(place) }`; at least half have a namesake.
  *
  * With `withPosition`, the passenger is at an airport or a hotel of the place's area and island.
  * The town is typed when the place has a namesake within reach that is not clearly farther off, and
@@ -83,6 +83,7 @@ export function generateQueries(places, { records, municipalities, random, count
       query: namesTown ? withTown(name, place.town.split('/').at(-1), random) : name,
       near,
       wanted,
+      namesTown,
       hasNamesake: namesakes.length > 0,
       isWanted: (result) => result.placeId === wanted.placeId || isAlike(result),
     };
