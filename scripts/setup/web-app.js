@@ -2,12 +2,14 @@ import { readFile, readdir, rename, rm, writeFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
 import path from 'node:path';
 import { promisify } from 'node:util';
-import { gzip } from 'node:zlib';
+import { brotliCompress, gzip } from 'node:zlib';
 import { fingerprint } from '../../backend/src/lib/fingerprint.js';
 import { runStep } from './step.js';
 
 const SOURCES = ['mobile', 'common', 'package-lock.json'];
-const WORTH_COMPRESSING = /\.(js|css|ttf)$/;
+const WORTH_COMPRESSING = /\.(js|css|ico)$/;
+// Browsers take Brotli only over HTTPS and from their own machine.
+const COMPRESSORS = { br: promisify(brotliCompress), gz: promisify(gzip) };
 
 /** Exports the app for these platforms into a folder under `mobile/`, with no call to Expo's servers. */
 export function exportApp(root, { title, platforms, outputDir }) {
@@ -33,7 +35,9 @@ async function compress(dir) {
     WORTH_COMPRESSING.test(name),
   );
   for (const file of names.map((name) => path.join(dir, name))) {
-    await writeFile(`${file}.gz`, await promisify(gzip)(await readFile(file)));
+    for (const [ending, pack] of Object.entries(COMPRESSORS)) {
+      await writeFile(`${file}.${ending}`, await pack(await readFile(file)));
+    }
   }
 }
 

@@ -1,19 +1,20 @@
-import { Inter_400Regular } from '@expo-google-fonts/inter/400Regular';
-import { Inter_600SemiBold } from '@expo-google-fonts/inter/600SemiBold';
-import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
+import { fontFamily } from './fonts';
 import { scaleText, textScale } from './text-scale';
-
-export const fontAssets = { Inter_400Regular, Inter_600SemiBold, Inter_700Bold };
 
 /** When true, things that sit side by side are stacked instead. */
 export const isLargeText = textScale > 1.3;
 
 /** Text that is already large, or has no room to wrap, stops growing at `maxGrowth` times its size. */
-function textStyle(fontFamily, fontSize, lineHeight, { letterSpacing = 0, maxGrowth } = {}) {
+function textStyle(font, fontSize, lineHeight, { letterSpacing = 0, maxGrowth } = {}) {
   const scale = (points) => Math.min(scaleText(points), points * (maxGrowth ?? Infinity));
   return {
     maxGrowth,
-    style: { fontFamily, fontSize: scale(fontSize), lineHeight: scale(lineHeight), letterSpacing },
+    style: {
+      fontFamily: fontFamily(font),
+      fontSize: scale(fontSize),
+      lineHeight: scale(lineHeight),
+      letterSpacing,
+    },
   };
 }
 

@@ -1,27 +1,25 @@
-import { useFonts } from 'expo-font';
 import { Stack, ThemeProvider } from 'expo-router';
 import { hide as hideSplash, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 import { View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { useOwedSignOuts } from '@/api/sign-outs';
-import { ConnectionBanner } from '@/components/connection-banner';
+import { TopBanner } from '@/components/top-banner';
+import { useFontsReady } from '@/design/fonts';
 import { layout } from '@/design/layout';
 import { navigationTheme } from '@/design/theme';
-import { fontAssets } from '@/design/typography';
 import { LiveUpdates } from '@/live/live-updates';
 import { watchNetwork } from '@/state/connection';
 import { useSession, useUser } from '@/state/session';
 import { AppProviders } from './app-providers';
+import { AppWindow } from './app-window';
 
 preventAutoHideAsync();
 
 export function RootLayout() {
-  const [fontsLoaded, fontError] = useFonts(fontAssets);
   const restored = useSession((session) => session.restored);
-  const ready = restored && (fontsLoaded || Boolean(fontError));
+  const ready = useFontsReady() && restored;
 
   useEffect(() => watchNetwork(), []);
   useEffect(() => {
@@ -29,12 +27,12 @@ export function RootLayout() {
   }, [ready]);
 
   return (
-    <GestureHandlerRootView style={layout.window}>
+    <AppWindow style={layout.window}>
       <StatusBar style="light" />
       {ready && (
         <AppProviders>
           <View role="main" style={layout.page}>
-            <ConnectionBanner />
+            <TopBanner />
             {/* Measures the insets again, since the banner may have taken the top one. */}
             <SafeAreaProvider>
               <Routes />
@@ -42,7 +40,7 @@ export function RootLayout() {
           </View>
         </AppProviders>
       )}
-    </GestureHandlerRootView>
+    </AppWindow>
   );
 }
 

@@ -1,0 +1,1 @@
+export { GestureHandlerRootView as AppWindow } from 'react-native-gesture-handler';
