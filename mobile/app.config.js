@@ -43,8 +43,12 @@ export default {
     },
     // The session token must not be copied into a cloud backup.
     allowBackup: false,
-    // Background tasks are scheduled as persisted jobs, which Android refuses without this.
-    permissions: ['android.permission.RECEIVE_BOOT_COMPLETED'],
+    permissions: [
+      // Background tasks are scheduled as persisted jobs, which Android refuses without this.
+      'android.permission.RECEIVE_BOOT_COMPLETED',
+      // For the notification that a driver's position is shared.
+      'android.permission.POST_NOTIFICATIONS',
+    ],
     blockedPermissions: [
       'android.permission.READ_EXTERNAL_STORAGE',
       'android.permission.WRITE_EXTERNAL_STORAGE',
@@ -54,6 +58,12 @@ export default {
   web: { output: 'single', favicon: './assets/logo.png', themeColor: PAGE_COLOUR },
   plugins: [
     ['expo-router', { sitemap: false }],
+    // Built with Xcode 27, an app without scenes is ended at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    [
+      'expo-audio',
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+    ],
     ['expo-localization', { supportedLocales: Object.keys(locales) }],
     [
       'expo-splash-screen',

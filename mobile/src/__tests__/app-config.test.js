@@ -1,6 +1,6 @@
 import { LANGUAGES } from '@taxi-request/common';
 import { execFileSync } from 'node:child_process';
-import { existsSync } from 'node:fs';
+import { existsSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 
 const APP_DIR = path.join(__dirname, '../..');
@@ -47,6 +47,8 @@ describe('with no settings', () => {
       'FOREGROUND_SERVICE',
       'FOREGROUND_SERVICE_LOCATION',
       'INTERNET',
+      'MODIFY_AUDIO_SETTINGS',
+      'POST_NOTIFICATIONS',
       'RECEIVE_BOOT_COMPLETED',
       'VIBRATE',
     ]);
@@ -56,6 +58,16 @@ describe('with no settings', () => {
   test('iOS has background location, and no plain HTTP beyond the local network', () => {
     expect(resolved.infoPlist.UIBackgroundModes).toContain('location');
     expect(resolved.infoPlist.NSAppTransportSecurity).toEqual({ NSAllowsLocalNetworking: true });
+  });
+
+  test('iOS starts the app in a scene, without which an Xcode 27 build dies at launch', () => {
+    const { UISceneConfigurations } = resolved.infoPlist.UIApplicationSceneManifest;
+    expect(UISceneConfigurations.UIWindowSceneSessionRoleApplication).toHaveLength(1);
+  });
+
+  test('the chime asks for neither the microphone nor background audio', () => {
+    expect(resolved.infoPlist).not.toHaveProperty('NSMicrophoneUsageDescription');
+    expect(resolved.infoPlist.UIBackgroundModes).not.toContain('audio');
   });
 
   test('every permission text is written in every language', () => {
@@ -78,6 +90,12 @@ describe('with no settings', () => {
     expect(resolved.mapsKey).toBeUndefined();
     expect(resolved.config.extra.hasGoogleMapsKey).toBe(false);
   });
+});
+
+test('the Android map inserts a new child, where the version that Expo names overwrites one', () => {
+  const library = path.dirname(require.resolve('react-native-maps/package.json'));
+  const source = path.join(library, 'android/src/main/java/com/rnmaps/maps/MapView.java');
+  expect(readFileSync(source, 'utf8')).toMatch('features.add(index, mapFeature)');
 });
 
 test('the settings reach the build', () => {
