@@ -40,7 +40,7 @@ test('axe finds nothing on the passenger’s screens', async (t) => {
   await forEachPanel(page, 'en', assertAccessible);
 
   await tap(page, 'Destination:');
-  await see(page, 'Airports');
+  await see(page, 'Nearest airport');
   await assertAccessible(page);
   await tap(page, 'Málaga Airport');
   await see(page, 'That’s just a short walk');

@@ -1,10 +1,17 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { metresBetween } from '@taxi-request/common';
+import { LIMITS, metresBetween } from '@taxi-request/common';
 import { MALAGA_AIRPORT, MALAGA_CENTRE } from '../backend/src/testing/trips.js';
 import { startApp } from './support/app.js';
 import { button, field, openTab, see, seeNo, tap } from './support/page.js';
-import { HOTEL, holdBack, nextQuote, openPassenger, pickPlace } from './support/passenger.js';
+import {
+  HOTEL,
+  holdBack,
+  nextQuote,
+  openPassenger,
+  openQuote,
+  pickPlace,
+} from './support/passenger.js';
 
 async function withFavourite(t, options) {
   const { page, passenger } = await openPassenger(t, await startApp(t), options);
@@ -61,8 +68,8 @@ test('search offers favourites first, and the nearest airport before typing', as
   await page.getByTestId('marker-pickup').waitFor();
 
   await tap(page, 'Destination:');
-  await see(page, 'Airports');
-  assert.deepEqual((await rowTitles(page)).slice(0, 4), [
+  await see(page, 'Nearest airport');
+  assert.deepEqual(await rowTitles(page), [
     'Marina flat',
     'Use my location',
     'Choose on the map',
@@ -75,8 +82,8 @@ test('search offers favourites first, and the nearest airport before typing', as
 
   await field(page).fill('zzqxv');
   await see(page, 'No places found');
-  await field(page).fill('x'.repeat(201));
-  await see(page, 'Use at most 200 characters.');
+  await field(page).fill('x'.repeat(LIMITS.queryLength + 1));
+  await see(page, `Use at most ${LIMITS.queryLength} characters.`);
 });
 
 test('a slow answer never shows under a newer text', async (t) => {
@@ -93,6 +100,33 @@ test('a slow answer never shows under a newer text', async (t) => {
   await dropped;
 
   assert.doesNotMatch(await page.getByTestId('results').innerText(), /Benidorm/);
+});
+
+test('results for an earlier text cannot be tapped', async (t) => {
+  const { page } = await openPassenger(t, await startApp(t), { at: '/search' });
+  const firstRow = page.getByTestId('results').getByRole('button').first();
+  await field(page).fill('Sample Hotel');
+  await firstRow.click({ trial: true });
+
+  const release = await holdBack(page, '**/places?q=*Benidorm*');
+  await field(page).fill('Sample Hotel Benidorm');
+  assert.ok(await firstRow.isDisabled());
+
+  release();
+  await firstRow.click();
+  await button(page, 'Destination: Sample Hotel Benidorm').waitFor();
+});
+
+test('a picked place is offered again, after a restart too, with its distance', async (t) => {
+  const { page } = await openQuote(t, await startApp(t));
+  await page.goto('/');
+  await page.getByTestId('marker-pickup').waitFor();
+  await tap(page, 'Destination:');
+
+  await see(page, 'Recent');
+  assert.match(await button(page, HOTEL).innerText(), /\n\d(\.\d)?\skm$/);
+  const quote = await nextQuote(page, () => tap(page, HOTEL));
+  assert.equal(quote.destination.label, HOTEL);
 });
 
 test('offline, search shows the favourites that were last seen, and nothing else', async (t) => {

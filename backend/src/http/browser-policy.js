@@ -1,5 +1,6 @@
 import cors from '@fastify/cors';
 import helmet from '@fastify/helmet';
+import { SEARCH_NOTICE_HEADER } from '@taxi-request/common';
 
 /** Security headers, and CORS for no origin but those that the settings list. */
 export async function addBrowserPolicy(app, { production, mapboxToken, corsOrigins }) {
@@ -20,6 +21,10 @@ export async function addBrowserPolicy(app, { production, mapboxToken, corsOrigi
     referrerPolicy: { policy: 'strict-origin' },
   });
   if (corsOrigins.length > 0) {
-    await app.register(cors, { origin: corsOrigins, methods: ['GET', 'POST', 'PATCH', 'DELETE'] });
+    await app.register(cors, {
+      origin: corsOrigins,
+      methods: ['GET', 'POST', 'PATCH', 'DELETE'],
+      exposedHeaders: [SEARCH_NOTICE_HEADER],
+    });
   }
 }

@@ -1,6 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { useLanguage } from '@/state/session';
 import { api } from './client';
+import { keepTrying } from './keep-trying';
 
 /** The map's tiles, the service areas and their airports. */
 export function useConfig() {
@@ -9,5 +10,6 @@ export function useConfig() {
     queryFn: () => api.get('/config'),
     placeholderData: (inPreviousLanguage) => inPreviousLanguage,
     staleTime: Infinity,
+    ...keepTrying,
   });
 }

@@ -1,34 +1,48 @@
 import { useQuery } from '@tanstack/react-query';
+import { SEARCH_NOTICE_HEADER } from '@taxi-request/common';
 import { useLanguage } from '@/state/session';
 import { api } from './client';
+import { keepTrying } from './keep-trying';
+
+async function searchPlaces(params, signal) {
+  let notice;
+  const readNotice = (body, headers) => {
+    notice = headers.get(SEARCH_NOTICE_HEADER);
+    return body;
+  };
+  const transformResponse = [...api.defaults.transformResponse, readNotice];
+  const places = await api.get('/places', { params, signal, transformResponse });
+  return { places, notice };
+}
 
 /**
- * Places for a text, best first; `near` is only a bias. Each text is a query of its own, so a slow
- * answer can never replace a newer one. `options` are useQuery's, and may set another `language`.
+ * `{ places, notice }` for a text, as seen from `near`; `notice` says why a pasted position gave none.
+ * Each text is a query of its own, so a slow answer can never replace a newer one. `options` are useQuery's.
  */
-export function usePlaceSearch(text, near, { language: fixedLanguage, ...options }) {
-  const usersLanguage = useLanguage();
-  const language = fixedLanguage ?? usersLanguage;
+export function usePlaceSearch(text, near, options) {
   const params = { q: text, lat: near?.lat, lng: near?.lng };
   return useQuery({
-    queryKey: ['places', language, params],
-    queryFn: ({ signal }) =>
-      api.get('/places', { params, signal, headers: { 'Accept-Language': language } }),
+    queryKey: ['places', useLanguage(), params],
+    queryFn: ({ signal }) => searchPlaces(params, signal),
     meta: { text },
     staleTime: Infinity,
     ...options,
   });
 }
 
-/** A bare point with its name, once that is known. Anything else is returned as it is. */
+const TERMINAL_ID = /^(airport|port):/;
+
+/** The place, with a name in the user's language once that is known: for a bare point, or a terminal. */
 export function useNamedPlace(place) {
-  const isBare = Boolean(place) && place.address === undefined;
-  const params = { lat: place?.lat, lng: place?.lng };
+  const needsName =
+    Boolean(place) && (place.address === undefined || TERMINAL_ID.test(place.placeId));
+  const params = { lat: place?.lat, lng: place?.lng, placeId: place?.placeId };
   const { data } = useQuery({
     queryKey: ['place-at', useLanguage(), params],
     queryFn: ({ signal }) => api.get('/places/reverse', { params, signal }),
-    enabled: isBare,
+    enabled: needsName,
     staleTime: Infinity,
+    ...keepTrying,
   });
-  return (isBare && data) || place;
+  return (needsName && data) || place;
 }

@@ -1,41 +1,57 @@
 import { SECOND_MS } from '@taxi-request/common';
 import * as Location from 'expo-location';
 import { Linking, Platform } from 'react-native';
+import { watchPosition } from './watch-position';
 
-const FIX_TIMEOUT_MS = 10 * SECOND_MS;
+// Indoors, an iPhone may need more than ten seconds.
+const FIX_TIMEOUT_MS = 20 * SECOND_MS;
 
-/** `code` is `location_denied` or `location_unavailable`. */
+// What phones give for "approximate location". That never improves, so it gets little time to.
+const APPROXIMATE = { metres: 2000, timeoutMs: 4 * SECOND_MS };
+
+/**
+ * `code` is `location_denied`, `location_unavailable` or `location_imprecise`. The last comes with
+ * `roughly`, the best fix there was: `{ lat, lng, radiusMetres }`.
+ */
 class LocationError extends Error {
-  constructor(code) {
+  constructor(code, roughly) {
     super(code);
-    this.code = code;
+    Object.assign(this, { code, roughly });
   }
 }
 
 export const toPoint = ({ coords }) => ({ lat: coords.latitude, lng: coords.longitude });
 
-/** Asks for permission if need be, and gives the device's `{ lat, lng }` or a LocationError. */
-export const locateDevice = () => locate(Location.requestForegroundPermissionsAsync());
+/**
+ * The device's `{ lat, lng }`, good to `withinMetres`, or a LocationError. It asks for permission
+ * if need be, unless `quietly`.
+ */
+export async function locateDevice({ withinMetres, quietly = false }) {
+  const { status } = await (quietly
+    ? Location.getForegroundPermissionsAsync()
+    : Location.requestForegroundPermissionsAsync());
+  if (status !== 'granted') throw new LocationError('location_denied');
 
-/** The same, but it never shows a dialog: for repeated use. */
-export const locateQuietly = () =>
-  locate(Location.getForegroundPermissionsAsync(), { mayShowUserSettingsDialog: false });
-
-async function locate(permission, options) {
-  const { granted } = await permission;
-  if (!granted) throw new LocationError('location_denied');
-
+  let stopWatching, timers, roughly;
   return new Promise((resolve, reject) => {
-    const giveUp = () => reject(new LocationError('location_unavailable'));
-    const timer = setTimeout(giveUp, FIX_TIMEOUT_MS);
-    // Without `maximumAge`, a browser answers with a position of any age.
-    Location.getCurrentPositionAsync({
-      accuracy: Location.Accuracy.High,
-      maximumAge: 0,
-      ...options,
-    })
-      .then((position) => resolve(toPoint(position)), giveUp)
-      .finally(() => clearTimeout(timer));
+    const giveUp = () =>
+      reject(new LocationError(roughly ? 'location_imprecise' : 'location_unavailable', roughly));
+    const weigh = (fix) => {
+      const radiusMetres = fix.coords.accuracy;
+      if (radiusMetres <= withinMetres) resolve(toPoint(fix));
+      else if (!(roughly?.radiusMetres < radiusMetres)) roughly = { ...toPoint(fix), radiusMetres };
+    };
+    timers = [
+      setTimeout(giveUp, FIX_TIMEOUT_MS),
+      setTimeout(
+        () => roughly?.radiusMetres >= APPROXIMATE.metres && giveUp(),
+        APPROXIMATE.timeoutMs,
+      ),
+    ];
+    stopWatching = watchPosition(weigh, giveUp, { mayShowDialog: !quietly });
+  }).finally(() => {
+    timers.forEach(clearTimeout);
+    stopWatching();
   });
 }
 

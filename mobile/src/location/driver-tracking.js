@@ -3,8 +3,13 @@ import { changeDriverProfile, loadDriverProfile, sendPosition } from '@/api/driv
 import { loadActiveRide } from '@/api/rides';
 import { storeTaxiPosition } from '@/state/rides';
 import { createUserStore } from '@/state/user-store';
-import { startBackgroundTracking, stopBackgroundTracking } from './background-tracking';
-import { locateDevice, locateQuietly } from './device-location';
+import {
+  DRIVER_FIX_METRES,
+  askToShowTracking,
+  startBackgroundTracking,
+  stopBackgroundTracking,
+} from './background-tracking';
+import { locateDevice } from './device-location';
 
 /** `problem` is the LocationError of the last attempt to find the position, or null. */
 export const useTracking = createUserStore({ problem: null });
@@ -12,9 +17,9 @@ export const useTracking = createUserStore({ problem: null });
 const setProblem = (problem) => useTracking.setState({ problem });
 
 /** Resolves to the position, or notes the problem and resolves to null. */
-async function findPosition(locate) {
+async function findPosition({ quietly }) {
   try {
-    const point = await locate();
+    const point = await locateDevice({ withinMetres: DRIVER_FIX_METRES, quietly });
     setProblem(null);
     return point;
   } catch (problem) {
@@ -34,8 +39,9 @@ async function report(point) {
 
 /** Goes online only with permission and a first position in hand. */
 export async function goOnline() {
-  const point = await findPosition(locateDevice);
+  const point = await findPosition({ quietly: false });
   if (!point) return;
+  await askToShowTracking();
   await changeDriverProfile({ online: true });
   await report(point);
 }
@@ -56,20 +62,20 @@ export function trackDriver() {
     if (stopped) await stopBackgroundTracking();
   }
 
-  async function reportOnce(locate) {
-    const point = await findPosition(locate);
+  async function reportOnce(manner) {
+    const point = await findPosition(manner);
     if (!point || stopped) return;
     await Promise.all([report(point), inBackgroundToo || extendToBackground()]);
   }
 
-  async function beat(locate) {
+  async function beat(manner) {
     const nextAt = Date.now() + DURATIONS.positionIntervalMs;
-    await reportOnce(locate);
-    if (!stopped) timer = setTimeout(() => beat(locateQuietly), nextAt - Date.now());
+    await reportOnce(manner);
+    if (!stopped) timer = setTimeout(() => beat({ quietly: true }), nextAt - Date.now());
   }
 
   // A permission given "only this time" has lapsed when the app is opened again.
-  beat(locateDevice);
+  beat({ quietly: false });
 
   return () => {
     stopped = true;

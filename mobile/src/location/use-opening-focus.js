@@ -13,10 +13,10 @@ function nearestArea(areas, point) {
   return areas.reduce((nearest, area) => (distance(area) < distance(nearest) ? area : nearest));
 }
 
-/** A map's `focus`: the streets around `point`, or else the service area nearest to `clue`. */
+/** A map's `focus`: the streets around `point` (as far as its own `radiusMetres`), or else the service area nearest to `clue`. */
 export function useOpeningFocus(point, clue) {
   const areas = useConfig().data?.areas;
-  if (point) return { points: [point], radiusMetres: STREET_VIEW_METRES };
+  if (point) return { points: [point], radiusMetres: point.radiusMetres ?? STREET_VIEW_METRES };
   const points = areas?.length ? [nearestArea(areas, clue).centre] : [];
   return { points, radiusMetres: AREA_VIEW_METRES };
 }

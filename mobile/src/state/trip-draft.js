@@ -16,9 +16,11 @@ export const useTripDraft = createUserStore(NO_TRIP);
 export const draftTrip = (changes) =>
   useTripDraft.setState(changes.pickup ? { ...changes, pickupFollowsDevice: false } : changes);
 
-/** Makes the device's position the pickup, unless the passenger has chosen one. */
-export const followDevice = (point) =>
+/** Makes the device's position the pickup, or empties it with none, unless the passenger has chosen one. */
+export const followDevice = (point = null) =>
   useTripDraft.setState((draft) => (draft.pickupFollowsDevice ? { pickup: point } : draft));
+
+export const resumeFollowingDevice = () => useTripDraft.setState({ pickupFollowsDevice: true });
 
 export function swapEnds() {
   const { pickup, destination } = useTripDraft.getState();

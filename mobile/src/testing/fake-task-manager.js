@@ -9,7 +9,7 @@ export const isAvailableAsync = async () => true;
 export const isTaskRegisteredAsync = async (name) => runningTasks.has(name);
 
 /** Hands a position to the running tasks. */
-export function deliverToTasks({ lat, lng }) {
-  const data = { locations: [{ coords: { latitude: lat, longitude: lng } }] };
+export function deliverToTasks({ lat, lng, accuracy = 10 }) {
+  const data = { locations: [{ coords: { latitude: lat, longitude: lng, accuracy } }] };
   return Promise.all([...runningTasks.keys()].map((name) => executors.get(name)({ data })));
 }

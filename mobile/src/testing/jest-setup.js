@@ -18,6 +18,8 @@ jest.mock(
   () => require('react-native-safe-area-context/jest/mock').default,
 );
 jest.mock('react-native-maps', () => require('./fake-maps'));
+jest.mock('react-native-svg/css', () => ({ LocalSvg: 'LocalSvg' }));
+jest.mock('mapbox-gl/src/css/svg/mapboxgl-ctrl-logo.svg', () => 1);
 jest.mock('expo-audio', () => require('./fake-attention'));
 jest.mock('expo-keep-awake', () => require('./fake-attention'));
 jest.mock('expo-location', () => require('./fake-location'));

@@ -3,6 +3,7 @@ import { divIcon, map as createMap, marker as createMarker, polyline, tileLayer 
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
 import { createPortal } from 'react-dom';
 import { StyleSheet, View } from 'react-native';
+import { useConnection } from '@/state/connection';
 import { MARKER_SIZE, MapMarker } from './map-marker';
 import { useFit } from './use-fit';
 import { useFrame } from './use-frame';
@@ -20,8 +21,12 @@ const MAP_OPTIONS = {
   zoomAnimation: false,
 };
 
+// Leaflet stacks markers by their row of pixels, plus this.
+const LEVEL_STEP = 1000;
+
 const CONTAINER_STYLE = { position: 'absolute', inset: 0, zIndex: 0, background: 'transparent' };
 
+const isCutOff = ({ offline, liveLost }) => offline || liveLost;
 const toPoint = ({ lat, lng }) => ({ lat, lng });
 
 export function MapCanvas({ label, tiles, lines, markers, bounds, padding, onPan }) {
@@ -65,8 +70,8 @@ export function MapCanvas({ label, tiles, lines, markers, bounds, padding, onPan
           {lines.map((line) => (
             <Line key={line.id} map={map} {...line} />
           ))}
-          {markers.map((marker) => (
-            <Marker key={marker.kind} map={map} {...marker} />
+          {markers.map((marker, level) => (
+            <Marker key={marker.kind} map={map} level={level} {...marker} />
           ))}
         </>
       )}
@@ -81,11 +86,18 @@ function show(layer, map) {
 }
 
 function Tiles({ map, urlTemplate, maxZoom }) {
-  useEffect(
-    () =>
-      show(tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom }), map),
-    [map, urlTemplate, maxZoom],
-  );
+  useEffect(() => {
+    const layer = tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom });
+    // Leaflet never asks again for a tile that failed.
+    const unsubscribe = useConnection.subscribe((now, before) => {
+      if (isCutOff(before) && !isCutOff(now)) layer.remove().addTo(map);
+    });
+    const hide = show(layer, map);
+    return () => {
+      unsubscribe();
+      hide();
+    };
+  }, [map, urlTemplate, maxZoom]);
   return null;
 }
 
@@ -97,17 +109,23 @@ function Line({ map, id, points, colour, width, dash }) {
   return null;
 }
 
-function Marker({ map, kind, point: { lat, lng }, label, onMove }) {
+function Marker({ map, level, kind, point: { lat, lng }, label, onMove }) {
   const [content] = useState(() => document.createElement('div'));
   const draggable = Boolean(onMove);
   const reportMove = useEffectEvent((position) => onMove(toPoint(position.wrap())));
 
   useEffect(() => {
     const icon = divIcon({ html: content, className: '', iconSize: [MARKER_SIZE, MARKER_SIZE] });
-    const marker = createMarker([lat, lng], { icon, draggable, keyboard: false, title: label });
+    const marker = createMarker([lat, lng], {
+      icon,
+      draggable,
+      keyboard: false,
+      title: label,
+      zIndexOffset: level * LEVEL_STEP,
+    });
     marker.on('dragend', () => reportMove(marker.getLatLng()));
     return show(marker, map);
-  }, [map, content, lat, lng, draggable, label]);
+  }, [map, content, lat, lng, draggable, label, level]);
 
   return createPortal(<MapMarker kind={kind} />, content);
 }

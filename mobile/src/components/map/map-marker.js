@@ -1,11 +1,13 @@
+import CarTaxiFront from 'lucide-react-native/icons/car-taxi-front';
 import { StyleSheet, View } from 'react-native';
 import { colours, radius, shadow, size, tint } from '@/design/tokens';
+import { Icon } from '../icon';
 import { EndMark } from '../trip-ends';
 
 /** Larger than what is drawn, so that a thumb can drag it. */
 export const MARKER_SIZE = size.touch;
 
-/** `kind` is pickup, destination or taxi. */
+/** `kind` is pickup, destination, taxi or spot, where the taxi will wait. */
 export function MapMarker({ kind }) {
   const isTaxi = kind === 'taxi';
   return (
@@ -14,7 +16,11 @@ export function MapMarker({ kind }) {
         <View style={styles.taxi} />
       ) : (
         <View style={styles.pin}>
-          <EndMark end={kind} />
+          {kind === 'spot' ? (
+            <Icon icon={CarTaxiFront} tone="text" size="sm" />
+          ) : (
+            <EndMark end={kind} />
+          )}
         </View>
       )}
     </View>

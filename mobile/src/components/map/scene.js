@@ -1,5 +1,5 @@
 import { decode } from '@googlemaps/polyline-codec';
-import { boxAround } from '@taxi-request/common';
+import { boxAround, metresBetween } from '@taxi-request/common';
 import { colours } from '@/design/tokens';
 
 /** A lone point, or a very short trip, is shown with at least this much around it. */
@@ -9,10 +9,20 @@ const STROKES = {
   glow: { colour: `${colours.accent}33`, width: 12 },
   road: { colour: colours.accent, width: 4 },
   estimated: { colour: colours.accent, width: 3, dash: [2, 7] },
+  walk: { colour: colours.text, width: 4, dash: [1, 8] },
 };
 
+/** Any nearer, and the pickup's own pin marks the spot. */
+const SHORTEST_WALK_METRES = 20;
+
+/** Where the taxi waits, if that is a walk away from the route's pickup. */
+export const spotToWalkTo = ({ pickup, meetingPoint }) =>
+  meetingPoint && metresBetween(pickup, meetingPoint) >= SHORTEST_WALK_METRES ? meetingPoint : null;
+
 /** The lines that draw a route, each `{ id, points, colour, width, dash? }`, lowest first. */
-export function routeLines({ routePolyline, estimatedLegs }) {
+export function routeLines(route) {
+  const { routePolyline, estimatedLegs } = route;
+  const spot = spotToWalkTo(route);
   const points = decode(routePolyline).map(([lat, lng]) => ({ lat, lng }));
   const hasLegAt = (end) => estimatedLegs.some((leg) => leg.end === end);
   const road = points.slice(hasLegAt('pickup') ? 1 : 0, hasLegAt('destination') ? -1 : undefined);
@@ -24,6 +34,7 @@ export function routeLines({ routePolyline, estimatedLegs }) {
       points: [from, to],
       ...STROKES.estimated,
     })),
+    { id: 'walk', points: spot ? [route.pickup, spot] : [], ...STROKES.walk },
   ].filter((line) => line.points.length > 1);
 }
 

@@ -1,20 +1,20 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { useConfig } from '@/api/config';
-import { serverUrl } from '@/api/server-url';
-import { colours, radius, space } from '@/design/tokens';
-import { Text } from '../text';
+import { colours, space } from '@/design/tokens';
 import { MapCanvas } from './map-canvas';
+import { CREDITS_HEIGHT, MapCredits } from './map-credits';
 import { MARKER_SIZE } from './map-marker';
-import { boundsOf, routeLines } from './scene';
+import { boundsOf, routeLines, spotToWalkTo } from './scene';
+import { useTiles } from './use-tiles';
 
 const NOTHING_COVERED = { top: 0, bottom: 0 };
+const ENDS = ['pickup', 'destination'];
 const MARGIN = MARKER_SIZE / 2 + space.xs;
 
 /**
  * The app's one map. It fills its parent.
- * - `route`: anything with `routePolyline` and `estimatedLegs`, such as a quote or an offer.
+ * - `route`: a quote, an offer or a ride. The walk to its `meetingPoint` is drawn too.
  * - `pickup`, `destination`, `taxi`: points to mark.
  * - `focus`: `{ points, radiusMetres? }` to keep in view, in place of the route and its ends.
  * - `covered`: how much of the top and bottom lies under other views.
@@ -31,16 +31,17 @@ export function TripMap({
   onPan,
 }) {
   const { t } = useTranslation();
-  const tiles = useConfig().data?.tiles;
+  const tiles = useTiles();
   const lines = useMemo(() => (route ? routeLines(route) : []), [route]);
 
-  const markers = Object.entries({ pickup, destination, taxi })
+  // Lowest first, so that the spot never hides the pin that can be dragged.
+  const markers = Object.entries({ spot: route && spotToWalkTo(route), pickup, destination, taxi })
     .filter(([, point]) => point)
     .map(([kind, point]) => ({
       kind,
       point,
-      label: t(`common.ends.${kind}`),
-      onMove: onMovePin && kind !== 'taxi' ? (moved) => onMovePin(kind, moved) : undefined,
+      label: kind === 'spot' ? t('places.meetingPoint') : t(`common.ends.${kind}`),
+      onMove: onMovePin && ENDS.includes(kind) ? (moved) => onMovePin(kind, moved) : undefined,
     }));
   const tripPoints = [pickup, destination, ...lines.flatMap((line) => line.points)];
   const bounds = boundsOf((focus?.points ?? tripPoints).filter(Boolean), focus?.radiusMetres);
@@ -55,30 +56,19 @@ export function TripMap({
     <View testID="map" style={[StyleSheet.absoluteFill, styles.map]}>
       <MapCanvas
         label={t('common.map')}
-        tiles={tiles && { ...tiles, urlTemplate: serverUrl(tiles.urlTemplate) }}
+        tiles={tiles}
         lines={lines}
         markers={markers}
         bounds={bounds}
         padding={padding}
+        marksAbove={covered.bottom + CREDITS_HEIGHT}
         onPan={onPan}
       />
-      {tiles && (
-        <Text variant="credit" tone="soft" style={[styles.credit, { bottom: covered.bottom + 2 }]}>
-          {tiles.attribution}
-        </Text>
-      )}
+      {tiles && <MapCredits tiles={tiles} bottom={covered.bottom} />}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   map: { backgroundColor: colours.page, overflow: 'hidden' },
-  credit: {
-    position: 'absolute',
-    right: space.sm,
-    paddingHorizontal: space.xxs,
-    borderRadius: radius.xs,
-    backgroundColor: colours.scrim,
-    pointerEvents: 'none',
-  },
 });

@@ -21,12 +21,17 @@ export function MapPicker({ marker = 'destination', start, onPick, onClose }) {
   const place = useNamedPlace(centre);
   const title = t('places.chooseOnMap');
 
+  const pick = () => {
+    onClose();
+    onPick(place);
+  };
+
   const footer = (
     <>
       <Text variant="strong" numberOfLines={1} aria-live="polite">
         {place ? placeInFull(t, place) : t('common.pointOnMap')}
       </Text>
-      <Button label={t('places.useThisPoint')} disabled={!place} onPress={() => onPick(place)} />
+      <Button label={t('places.useThisPoint')} disabled={!place} onPress={pick} />
     </>
   );
 

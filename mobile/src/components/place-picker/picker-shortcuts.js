@@ -1,16 +1,15 @@
-import { useMutation } from '@tanstack/react-query';
 import LocateFixed from 'lucide-react-native/icons/locate-fixed';
 import MapPinned from 'lucide-react-native/icons/map-pinned';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { ListRow } from '@/components/list-row';
 import { hasInteractiveMap } from '@/components/map/map-support';
-import { locateDevice } from '@/location/device-location';
-import { LocationNotice } from '@/location/location-notice';
+import { useLocateNow } from '@/location/use-device-position';
+import { LocationNotice } from './location-notice';
 
-export function PickerShortcuts({ onPick, onChooseOnMap }) {
+export function PickerShortcuts({ marker, onPick, onChooseOnMap }) {
   const { t } = useTranslation();
-  const locate = useMutation({ mutationFn: locateDevice });
+  const locate = useLocateNow();
   return (
     <View>
       <ListRow
@@ -21,7 +20,7 @@ export function PickerShortcuts({ onPick, onChooseOnMap }) {
         // A callback given here is dropped if the passenger has picked something else meanwhile.
         onPress={() => locate.mutate(undefined, { onSuccess: (point) => onPick(point) })}
       />
-      {locate.error && <LocationNotice error={locate.error} />}
+      {locate.error && <LocationNotice error={locate.error} marker={marker} onPick={onPick} />}
       {hasInteractiveMap() && (
         <ListRow
           icon={MapPinned}

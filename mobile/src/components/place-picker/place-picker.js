@@ -13,18 +13,13 @@ import { useSuggestions } from './use-suggestions';
 
 /**
  * Finds a place by text, among the favourites, by the device's position or on the map. `near`
- * biases the search; `current` is where the map opens. `onPick` gets a place or a bare point.
+ * is where the search and its distances start; `current` is where the map opens. `onPick` gets a place or a bare point.
  */
 export function PlacePicker({ title, marker, near, current, onPick, onBack }) {
   const { t } = useTranslation();
   const [text, setText] = useState('');
   const [onMap, setOnMap] = useState(false);
   const suggestions = useSuggestions(text, near);
-
-  const pickFromMap = (place) => {
-    setOnMap(false);
-    onPick(place);
-  };
 
   return (
     <Screen back onBack={onBack} title={title} scroll={false}>
@@ -57,15 +52,18 @@ export function PlacePicker({ title, marker, near, current, onPick, onBack }) {
       >
         <Suggestions
           {...suggestions}
+          near={near}
           onPick={onPick}
-          shortcuts={<PickerShortcuts onPick={onPick} onChooseOnMap={() => setOnMap(true)} />}
+          shortcuts={
+            <PickerShortcuts marker={marker} onPick={onPick} onChooseOnMap={() => setOnMap(true)} />
+          }
         />
       </ScrollView>
       {onMap && (
         <MapPicker
           marker={marker}
           start={current ?? near}
-          onPick={pickFromMap}
+          onPick={onPick}
           onClose={() => setOnMap(false)}
         />
       )}

@@ -1,19 +1,37 @@
 import SearchX from 'lucide-react-native/icons/search-x';
-import Star from 'lucide-react-native/icons/star';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner, ErrorBanner } from '@/components/banner';
-import { ListRow } from '@/components/list-row';
-import { placeIcon } from '@/components/place-icon';
 import { EmptyState, LoadingState } from '@/components/states';
 import { Heading } from '@/components/text';
-import { placeDetail, placeInFull, placeName } from '@/i18n/place-text';
+import { FavouriteRow, PlaceRow, RecentRow } from './place-rows';
 
-/** Favourites first, then the search's results; before typing, the airports. */
-export function Suggestions({ shortcuts, favourites, airports, isOffline, onPick, ...search }) {
+const rowsOf = (Row, places, props) =>
+  places.map((place) => (
+    <Row key={`${place.placeId} ${place.lat} ${place.lng}`} place={place} {...props} />
+  ));
+
+/** Favourites first, then the search's results; before typing, recent places and the nearest airport. */
+export function Suggestions({
+  shortcuts,
+  favourites,
+  recent,
+  airport,
+  isOffline,
+  near,
+  onPick,
+  ...search
+}) {
   const { t } = useTranslation();
-  const saved = <FavouriteRows favourites={favourites} onPick={onPick} />;
+  const rows = { near, onPick };
+  const saved = (
+    <Section title={t('places.favourites.title')}>
+      {favourites.map(({ id, label, place }) => (
+        <FavouriteRow key={id} label={label} place={place} {...rows} />
+      ))}
+    </Section>
+  );
 
   if (isOffline) {
     const retry = search.error && { label: t('common.retry'), onPress: search.retry };
@@ -28,7 +46,7 @@ export function Suggestions({ shortcuts, favourites, airports, isOffline, onPick
     return (
       <>
         {saved}
-        <Results {...search} onPick={onPick} />
+        <Results {...search} {...rows} />
         {shortcuts}
       </>
     );
@@ -37,21 +55,25 @@ export function Suggestions({ shortcuts, favourites, airports, isOffline, onPick
     <>
       {saved}
       {shortcuts}
-      <PlaceRows title={t('places.airports')} places={airports} onPick={onPick} />
+      <Section title={t('places.recent')}>{rowsOf(RecentRow, recent, rows)}</Section>
+      <Section title={t('places.nearestAirport')}>{rowsOf(PlaceRow, airport, rows)}</Section>
     </>
   );
 }
 
-function Results({ text, places, error, retry, onPick }) {
+function Results({ text, places, isCurrent, notice, error, retry, near, onPick }) {
   const { t } = useTranslation();
   if (error) return <ErrorBanner error={error} onRetry={retry} />;
   if (!places) return <LoadingState />;
-  if (places.length > 0) return <PlaceRows testID="results" places={places} onPick={onPick} />;
+  if (places.length > 0) {
+    const rows = rowsOf(PlaceRow, places, { near, onPick, disabled: !isCurrent });
+    return <Section testID="results">{rows}</Section>;
+  }
   return (
     <EmptyState
       icon={SearchX}
-      title={t('places.nothingFound')}
-      text={t('places.nothingFoundText', { text })}
+      title={notice ? t(`places.notices.${notice}.title`) : t('places.nothingFound')}
+      text={notice ? t(`places.notices.${notice}.text`) : t('places.nothingFoundText', { text })}
     />
   );
 }
@@ -67,42 +89,5 @@ function Section({ title, children, ...props }) {
       )}
       {children}
     </View>
-  );
-}
-
-function FavouriteRows({ favourites, onPick }) {
-  const { t } = useTranslation();
-  return (
-    <Section title={t('places.favourites.title')}>
-      {favourites.map(({ id, label, place }) => (
-        <ListRow
-          key={id}
-          icon={Star}
-          tone="warning"
-          title={label}
-          subtitle={placeInFull(t, place)}
-          trailing={null}
-          onPress={() => onPick(place)}
-        />
-      ))}
-    </Section>
-  );
-}
-
-function PlaceRows({ places, onPick, ...props }) {
-  const { t } = useTranslation();
-  return (
-    <Section {...props}>
-      {places.map((place) => (
-        <ListRow
-          key={`${place.placeId} ${place.lat} ${place.lng}`}
-          icon={placeIcon(place)}
-          title={placeName(t, place)}
-          subtitle={placeDetail(t, place)}
-          trailing={null}
-          onPress={() => onPick(place)}
-        />
-      ))}
-    </Section>
   );
 }

@@ -6,9 +6,11 @@ import { useConfig } from '@/api/config';
 import { useFavourites } from '@/api/favourites';
 import { usePlaceSearch } from '@/api/places';
 import { useIsOffline } from '@/state/connection';
+import { isSameSpot, useRecentPlaces } from '@/state/recent-places';
 
 const TYPING_PAUSE_MS = 150;
 const LONGEST_WAIT_MS = 500;
+const SAME_AIRPORT_METRES = 5000;
 
 const fold = (text) =>
   text
@@ -23,8 +25,22 @@ function matches({ label, place }, text) {
     .every((word) => known.includes(word));
 }
 
-const nearestFirst = (places, near) =>
-  near ? [...places].sort((a, b) => metresBetween(a, near) - metresBetween(b, near)) : places;
+/** The terminals of the airport nearest to a point. */
+function nearestAirport(terminals, near) {
+  if (!near) return [];
+  const sorted = [...terminals].sort((a, b) => metresBetween(a, near) - metresBetween(b, near));
+  return sorted.filter((terminal) => metresBetween(terminal, sorted[0]) < SAME_AIRPORT_METRES);
+}
+
+/** What an empty search offers beside the favourites. No place is listed twice. */
+function useUsualPlaces(favourites, near) {
+  const terminals = useConfig().data?.airports ?? [];
+  const notAmong = (listed) => (place) => !listed.some((other) => isSameSpot(other, place));
+  const saved = favourites.map(({ place }) => place);
+  const airport = nearestAirport(terminals, near).filter(notAmong(saved));
+  const recent = useRecentPlaces((state) => state.places).filter(notAmong([...saved, ...airport]));
+  return { recent, airport };
+}
 
 const isEditOf = (before, after) =>
   Boolean(before && after) && (after.startsWith(before) || before.startsWith(after));
@@ -44,14 +60,17 @@ function useSettled(value) {
   return settled;
 }
 
-/** What to offer for the text typed so far. `places` is undefined until the first answer. */
+/**
+ * What to offer for the text typed so far. `places` is undefined until the first answer, and
+ * answers an earlier text unless `isCurrent`.
+ */
 export function useSuggestions(typed, near) {
   const { t } = useTranslation();
   const text = typed.trim();
   const settled = useSettled(text);
   const deviceOffline = useIsOffline();
   const favourites = useFavourites().favourites ?? [];
-  const airports = useConfig().data?.airports ?? [];
+  const usual = useUsualPlaces(favourites, near);
 
   const search = usePlaceSearch(settled, near, {
     enabled: isSearchable(settled) && !deviceOffline,
@@ -62,17 +81,18 @@ export function useSuggestions(typed, near) {
   const isSearching = isSearchable(text);
   const isOffline = deviceOffline || (isSearching && search.error?.code === 'offline');
   const isCurrent = settled === text && !search.isPlaceholderData;
-  const places =
-    isEditOf(settled, text) && (isCurrent || search.data?.length) ? search.data : undefined;
+  const answer =
+    isEditOf(settled, text) && (isCurrent || search.data?.places.length) ? search.data : undefined;
 
   return {
     text,
     isSearching,
     isOffline,
     favourites: favourites.filter((favourite) => isOffline || matches(favourite, text)),
-    airports: nearestFirst(airports, near),
-    places,
-    error: search.error,
+    ...usual,
+    ...answer,
+    isCurrent,
+    error: settled === text ? search.error : null,
     retry: search.refetch,
     lengthError:
       text.length > LIMITS.queryLength

@@ -1,9 +1,9 @@
 import { CLIENT_EVENTS, DURATIONS, MINUTE_MS } from '@taxi-request/common';
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { Linking } from 'react-native';
+import { Linking, PermissionsAndroid, Platform } from 'react-native';
 import { endSession } from '@/state/session';
 import { fakeApi, refusal } from '@/testing/fake-api';
-import { getCurrentPositionAsync, placeDevice } from '@/testing/fake-location';
+import { NO_FIX, placeDevice } from '@/testing/fake-location';
 import { socketServer } from '@/testing/fake-socket';
 import { deliverToTasks, runningTasks } from '@/testing/fake-task-manager';
 import { renderApp } from '@/testing/render-app';
@@ -64,14 +64,30 @@ test('check 12: driver location', async () => {
 });
 
 test('a position that never comes leaves the driver offline, with a message', async () => {
-  placeDevice(NEAR_AIRPORT);
-  getCurrentPositionAsync.mockReturnValueOnce(new Promise(() => {}));
+  placeDevice(NO_FIX);
   const { sent } = openDriverHome();
   await flipSwitch(true);
   await passTime(MINUTE_MS);
 
   expect(screen.getByText(/couldn’t find your location/)).toBeVisible();
   expect(sent('PATCH /me/driver')).toEqual([]);
+});
+
+test('Android 13 is asked to show that the position is shared, and a refusal stops nothing', async () => {
+  placeDevice(NEAR_AIRPORT);
+  openDriverHome();
+  const undo = [
+    jest.replaceProperty(Platform, 'OS', 'android').restore,
+    jest.spyOn(Platform, 'Version', 'get').mockReturnValue(33).mockRestore,
+  ];
+  const ask = jest.spyOn(PermissionsAndroid, 'request').mockResolvedValue('denied');
+
+  await flipSwitch(true);
+  await screen.findByText('No requests right now');
+  undo.forEach((restore) => restore());
+
+  expect(ask.mock.calls).toEqual([['android.permission.POST_NOTIFICATIONS']]);
+  expect(runningTasks.size).toBe(1);
 });
 
 test('a taxi that stands still is reported at once and every five seconds, until offline', async () => {
@@ -97,6 +113,7 @@ test('behind another app positions go over HTTP, until the server wants no more'
   const { sent } = await openOnline({ [POST_POSITION]: answer });
   await moveApp('background');
 
+  await deliverToTasks({ ...NEAR_AIRPORT, accuracy: 5000 });
   await deliverToTasks(FURTHER_ON);
   await deliverToTasks(FURTHER_ON);
   expect(sent(POST_POSITION)).toEqual([FURTHER_ON]);

@@ -1,15 +1,19 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useTranslation } from 'react-i18next';
-import { goBack } from '@/navigation/go-back';
-import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
 import { PlacePicker } from '@/components/place-picker/place-picker';
+import { useDevicePosition } from '@/location/use-device-position';
+import { goBack } from '@/navigation/go-back';
+import { rememberPlace } from '@/state/recent-places';
+import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
 
 export function SearchScreen() {
   const { t } = useTranslation();
   const end = useLocalSearchParams().end === 'pickup' ? 'pickup' : 'destination';
   const draft = useTripDraft();
+  const { whereabouts } = useDevicePosition({ wanted: false });
 
   const fillEnd = (place) => {
+    rememberPlace(place);
     draftTrip({ [end]: place });
     if (hasBothEnds(useTripDraft.getState())) router.dismissTo('/quote');
     else goBack();
@@ -19,7 +23,7 @@ export function SearchScreen() {
     <PlacePicker
       title={t(`common.ends.${end}`)}
       marker={end}
-      near={draft.pickup ?? draft.destination}
+      near={draft.pickup ?? whereabouts ?? draft.destination}
       current={draft[end]}
       onPick={fillEnd}
     />
