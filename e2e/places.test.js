@@ -117,6 +117,25 @@ test('results for an earlier text cannot be tapped', async (t) => {
   await button(page, 'Destination: Sample Hotel Benidorm').waitFor();
 });
 
+test('rows say when no road leads there, and when a house number is a guess', async (t) => {
+  const { page } = await openPassenger(t, await startApp(t), { position: MALAGA_AIRPORT });
+  await page.getByTestId('marker-pickup').waitFor();
+  await tap(page, 'Destination:');
+
+  await field(page).fill('Corralejo');
+  await button(page, /^Corralejo No road leads there.* 1,\d{3}\skm$/).waitFor();
+  await field(page).fill('Calle Mayor 998');
+  await button(page, /^Calle Mayor 998 House number placed approximately/).waitFor();
+});
+
+test('pasted text that gives no place says why', async (t) => {
+  const { page } = await openPassenger(t, await startApp(t), { at: '/search' });
+  await field(page).fill('https://maps.app.goo.gl/abc123');
+  await see(page, 'We can’t read that link or code');
+  await field(page).fill('48.8584, 2.2945');
+  await see(page, 'That position isn’t in Spain');
+});
+
 test('a picked place is offered again, after a restart too, with its distance', async (t) => {
   const { page } = await openQuote(t, await startApp(t));
   await page.goto('/');

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { useOwedSignOuts } from '@/api/sign-outs';
 import { TopBanner } from '@/components/top-banner';
+import { AppWindow } from '@/design/app-window';
 import { useFontsReady } from '@/design/fonts';
 import { layout } from '@/design/layout';
 import { navigationTheme } from '@/design/theme';
@@ -13,7 +14,6 @@ import { LiveUpdates } from '@/live/live-updates';
 import { watchNetwork } from '@/state/connection';
 import { useSession, useUser } from '@/state/session';
 import { AppProviders } from './app-providers';
-import { AppWindow } from './app-window';
 
 preventAutoHideAsync();
 

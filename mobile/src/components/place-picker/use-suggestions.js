@@ -6,7 +6,7 @@ import { useConfig } from '@/api/config';
 import { useFavourites } from '@/api/favourites';
 import { usePlaceSearch } from '@/api/places';
 import { useIsOffline } from '@/state/connection';
-import { isSameSpot, useRecentPlaces } from '@/state/recent-places';
+import { isSameSpot, useRecentPlaces } from './recent-places';
 
 const TYPING_PAUSE_MS = 150;
 const LONGEST_WAIT_MS = 500;

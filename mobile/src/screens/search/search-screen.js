@@ -1,9 +1,9 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { PlacePicker } from '@/components/place-picker/place-picker';
+import { rememberPlace } from '@/components/place-picker/recent-places';
 import { useDevicePosition } from '@/location/use-device-position';
 import { goBack } from '@/navigation/go-back';
-import { rememberPlace } from '@/state/recent-places';
 import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
 
 export function SearchScreen() {

@@ -1,5 +1,5 @@
 import { metresBetween } from '@taxi-request/common';
-import { createUserStore } from './user-store';
+import { createUserStore } from '@/state/user-store';
 
 const KEPT = 5;
 const SAME_SPOT_METRES = 20;
