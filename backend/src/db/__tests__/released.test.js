@@ -15,6 +15,26 @@ function asOf(expected, actual) {
   );
 }
 
+/** A driver's old answers as they are now: the server identifies the ends anew, and a past passenger has no name. */
+function asDriversNowRead(answers) {
+  const withoutIdentity = ({ kind, placeId, ...place }) => place;
+  const withEnds = (trip) => ({
+    ...trip,
+    pickup: withoutIdentity(trip.pickup),
+    destination: withoutIdentity(trip.destination),
+  });
+  return {
+    ...answers,
+    'GET /offers': answers['GET /offers'].map(withEnds),
+    'GET /rides': answers['GET /rides'].map((ride) => ({
+      ...ride,
+      quote: withEnds(ride.quote),
+      note: null,
+      passenger: { displayName: '', phone: null },
+    })),
+  };
+}
+
 for (const release of readdirSync(RELEASED)) {
   test(`a database written by release ${release} opens, whole`, async (t) => {
     const { url, drop, people } = await restoreReleased(release);
@@ -23,7 +43,10 @@ for (const release of readdirSync(RELEASED)) {
 
     for (const { email, password, token, answers } of people) {
       await server.client().call('POST /auth/sign-in', { email, password });
-      for (const [line, expected] of Object.entries(answers)) {
+      const isDriver = answers['GET /me'].role === 'driver';
+      for (const [line, expected] of Object.entries(
+        isDriver ? asDriversNowRead(answers) : answers,
+      )) {
         assert.deepEqual(asOf(expected, await server.client(token).call(line)), expected, line);
       }
     }
