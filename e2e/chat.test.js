@@ -1,16 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import {
-  CLIENT_EVENTS,
-  DRIVER_STEPS,
-  DURATIONS,
-  LIMITS,
-  SERVER_EVENTS,
-} from '@taxi-request/common';
+import { CLIENT_EVENTS, DRIVER_STEPS, DURATIONS, LIMITS } from '@taxi-request/common';
 import { acceptedRide, driveThrough } from '../backend/src/testing/trips.js';
 import { startApp } from './support/app.js';
 import { button, field, see, seeNo, tap } from './support/page.js';
-import { openAs, openAsDriver } from './support/rides.js';
+import { openAs, openAsDriver, waitUntilChatIsLive } from './support/rides.js';
 
 const bubble = (page, words) => page.getByTestId('message').filter({ hasText: words });
 
@@ -24,14 +18,10 @@ async function openChat(t) {
   const server = await startApp(t);
   const { passenger, driver, ride } = await acceptedRide(server);
   const page = await openAs(t, server, passenger, { at: `/chat/${ride.id}` });
-  const socket = await driver.connect();
+  const socket = await waitUntilChatIsLive(driver, ride);
   const driverWrites = (body) => socket.ask(CLIENT_EVENTS.chatSend, { rideId: ride.id, body });
   const stored = async () =>
     (await driver.call(`GET /rides/${ride.id}/messages`)).map(({ body }) => body);
-
-  // The read mark goes over the page's socket, so this waits until that is up.
-  await driverWrites('Hello');
-  await socket.hears(SERVER_EVENTS.chatRead);
   return { server, page, driver, ride, driverWrites, stored };
 }
 

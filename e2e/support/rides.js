@@ -1,3 +1,4 @@
+import { CLIENT_EVENTS, SERVER_EVENTS } from '@taxi-request/common';
 import { MALAGA_CENTRE, northOf } from '../../backend/src/testing/trips.js';
 import { openPhone } from './app.js';
 
@@ -17,3 +18,11 @@ export const openAsDriver = (t, server, driver, options) =>
 
 /** Waits until a step of the trip's timeline is in a state, as in `Arrived: now`. */
 export const seeStep = (page, name) => page.getByRole('listitem', { name }).waitFor();
+
+/** Has the other side write "Hello" to an open chat, and resolves to their socket. The read mark needs the page's. */
+export async function waitUntilChatIsLive(otherSide, ride) {
+  const socket = await otherSide.connect();
+  await socket.ask(CLIENT_EVENTS.chatSend, { rideId: ride.id, body: 'Hello' });
+  await socket.hears(SERVER_EVENTS.chatRead);
+  return socket;
+}

@@ -1,5 +1,4 @@
-import { getRandomBytes } from 'expo-crypto';
-import { v4 as uuidFrom } from 'uuid';
+import { newId } from '@/api/new-id';
 import { useUser } from './session';
 import { createUserStore } from './user-store';
 
@@ -23,9 +22,6 @@ function changeChat(rideId, change) {
   const chat = useChats.getState()[rideId] ?? EMPTY_CHAT;
   useChats.setState({ [rideId]: { ...chat, ...change(chat) } });
 }
-
-// A browser has `randomUUID` only over HTTPS, which a server on the local network lacks.
-const newId = () => uuidFrom({ random: getRandomBytes(16) });
 
 export const writeDraft = (rideId, draft) => changeChat(rideId, () => ({ draft }));
 

@@ -1,1 +1,0 @@
-export { TopBanner as ConnectionBanner } from './top-banner';
