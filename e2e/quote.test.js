@@ -131,6 +131,8 @@ for (const [language, { fare, words }] of Object.entries(AT_A_GLANCE)) {
 
     assert.match(await page.getByTestId('fare').innerText(), fare);
     await page.locator('.route-road').waitFor();
+    // A control takes no pointer for its first moment, and would seem covered.
+    await page.getByTestId('fare').hover();
     const ids = ['fare', 'distance', 'duration', 'nearby', 'marker-pickup', 'marker-destination'];
     const parts = [
       ...ids.map((id) => page.getByTestId(id)),

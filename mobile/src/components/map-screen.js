@@ -8,7 +8,7 @@ import { isLargeText } from '@/design/typography';
 import { useBottomClearance } from '@/navigation/bottom-clearance';
 import { TripMap } from './map/trip-map';
 
-const LARGE_TEXT_MAP_SHARE = 0.3;
+const LARGE_TEXT_MAP_SHARE = 0.35;
 
 // Keeps the status bar and the overlay legible on a busy map.
 const TOP_FADE = [tint('page', 0.95), tint('page', 0.7), tint('page', 0)];

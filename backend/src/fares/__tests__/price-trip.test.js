@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
+import { shippedRecords } from '../../reference/index.js';
 import { TOWNS, price } from './price.js';
 
 const {
@@ -198,7 +199,17 @@ describe('charges', () => {
     assert.deepEqual(possible(from('hotel'), 'port'), { code: 'port', amount: 4.65, upTo: null });
   });
 
-  test('it is only named, too, where the airport is charged', () => {
+  test('every port terminal that search offers is a port here, but for two with no known charge', () => {
+    const uncharged = shippedRecords().portTerminals.filter(
+      ({ lat, lng }) => !certain({ pickup: { lat, lng, kind: 'port' } }).includes('port'),
+    );
+    assert.deepEqual(
+      uncharged.map(({ id }) => id),
+      ['barcelona-ferries', 'denia'],
+    );
+  });
+
+  test('a port is only named where the airport is charged too', () => {
     const trip = {
       from: palma,
       pickup: AIRPORT,

@@ -7,6 +7,7 @@ import TrafficCone from 'lucide-react-native/icons/traffic-cone';
 import { useTranslation } from 'react-i18next';
 import { Text } from '@/components/text';
 import { useFormat } from '@/i18n/format';
+import { placeName } from '@/i18n/place-text';
 import { Remark } from './remark';
 import { extraAmount, possibleCharges, runToPickup } from './tariff-text';
 
@@ -52,18 +53,19 @@ export function FareRemarks({ quote }) {
 }
 
 /** Where our own data falls short for this trip. */
-export function Caveats({ quote: { notices, estimatedLegs } }) {
+export function Caveats({ quote: { notices, estimatedLegs, pickup, destination } }) {
   const { t } = useTranslation();
   const format = useFormat();
   const distance = format.distance(Math.max(0, ...estimatedLegs.map((leg) => leg.metres)) / 1000);
-  return CAVEATS.filter((notice) => notices.includes(notice)).map((notice) => (
-    <Remark
-      key={notice}
-      icon={Info}
-      tone="warning"
-      text={t(`quote.notices.${notice}`, { distance })}
-    />
-  ));
+  const texts = [
+    ...[pickup, destination]
+      .filter((place) => place.approximate)
+      .map((place) => t('quote.approximatePlace', { place: placeName(t, place) })),
+    ...CAVEATS.filter((notice) => notices.includes(notice)).map((notice) =>
+      t(`quote.notices.${notice}`, { distance }),
+    ),
+  ];
+  return texts.map((text) => <Remark key={text} icon={Info} tone="warning" text={text} />);
 }
 
 /** What is true of every trip, said once and quietly. */

@@ -26,7 +26,7 @@ const PANELS = {
 };
 
 // Holds a usual quote whole, with a line to spare.
-const PANEL_HEIGHT = 440;
+const PANEL_HEIGHT = 420;
 
 const movePin = (end, point) => draftTrip({ [end]: point });
 

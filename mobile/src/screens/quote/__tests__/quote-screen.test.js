@@ -83,6 +83,7 @@ test('on Android with no Google key, the quote comes with a sketch', async () =>
 
 test('says what is uncertain about a price', async () => {
   const quote = aQuote({
+    destination: { ...HOTEL, approximate: true },
     notices: ['toll_road', 'stand_in_tariff', 'tariff_past_end', 'estimated_leg'],
     estimatedLegs: [{ end: 'destination', metres: 640, from: AIRPORT, to: HOTEL }],
   });
@@ -92,6 +93,7 @@ test('says what is uncertain about a price', async () => {
     /this town’s own tariff/,
     /replaced by newer/,
     /stretch of 640 m/,
+    /Hotel del Puerto is not on our map/,
   ]) {
     expect(await screen.findByText(words)).toBeOnTheScreen();
   }
