@@ -1,18 +1,14 @@
 import { groupBy } from '../lib/group-by.js';
 
-const ARTICLES = new Set('el la l los las els les es sa ses s'.split(' '));
-
-/** A name's words in a–z, without articles: "Prat de Llobregat, El" is "El Prat de Llobregat". */
+/** A name's words in a–z. The INE's "Prat de Llobregat, El" is "El Prat de Llobregat". */
 const simplify = (name) =>
-  (
-    name
-      .normalize('NFD')
-      .replaceAll(/\p{M}/gu, '')
-      .toLowerCase()
-      .match(/[a-z]+/g) ?? []
-  )
-    .filter((word) => !ARTICLES.has(word))
-    .join(' ');
+  name
+    .replace(/^(.+), (\S{1,3})$/, '$2 $1')
+    .normalize('NFD')
+    .toLowerCase()
+    .replaceAll(/\p{M}/gu, '')
+    .replaceAll(/[^a-z]+/g, ' ')
+    .trim();
 
 /** Looks up the `municipalities` of the built map, which are null while there is none. */
 export function createTowns(municipalities) {

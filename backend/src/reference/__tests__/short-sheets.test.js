@@ -80,7 +80,8 @@ describe('towns', () => {
       importTowns('Málaga Torremolinos'),
       /not a municipality on the map; alike are .*29901 \(Torremolinos\)/,
     );
-    await assert.rejects(importTowns('Cala, La'), /is the name of 29070 .*03031/);
+    await assert.rejects(importTowns('la cala'), /is the name of 29070 .*03031/);
+    await assert.rejects(importTowns('La Palma'), /not a municipality on the map/);
   });
 
   const ownTariffs = (zone) =>
