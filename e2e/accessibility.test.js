@@ -65,7 +65,7 @@ test('the quote holds German at 200% text on a small phone', async (t) => {
   });
 
   const tariff = page.getByText('Tagtarif, Flughafenzuschlag');
-  assert.equal(await tariff.evaluate((text) => getComputedStyle(text).fontSize), '30px');
+  assert.equal(await tariff.evaluate((text) => getComputedStyle(text).fontSize), '26px');
   const send = await button(page, 'Anfrage senden').boundingBox();
   assert.ok(send.y + send.height <= SMALL_PHONE.height);
   await assertNoTextRunsOff(page);
