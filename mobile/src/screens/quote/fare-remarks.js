@@ -11,7 +11,7 @@ import { placeName } from '@/i18n/place-text';
 import { Remark } from './remark';
 import { extraAmount, possibleCharges, runToPickup } from './tariff-text';
 
-const CAVEATS = ['estimated_leg', 'stand_in_tariff', 'tariff_past_end'];
+const CAVEATS = ['stand_in_tariff', 'tariff_past_end', 'estimated_leg'];
 
 function cautiousText(t, format, { cautious, durationMin, fareHigh }) {
   if (!cautious) return undefined;

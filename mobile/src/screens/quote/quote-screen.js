@@ -25,8 +25,8 @@ const PANELS = {
   note: NoteSheet,
 };
 
-// Holds a usual quote whole, with a line to spare.
-const PANEL_HEIGHT = 420;
+// Holds a usual quote whole, with two lines to spare.
+const PANEL_HEIGHT = 440;
 
 const movePin = (end, point) => draftTrip({ [end]: point });
 
