@@ -4,6 +4,7 @@ import { useCallback, useState } from 'react';
 import { useLanguage } from '@/state/session';
 import { createUserStore } from '@/state/user-store';
 import { api } from './client';
+import { keepTrying } from './keep-trying';
 import { newId } from './new-id';
 import { queryClient } from './query-client';
 
@@ -23,6 +24,7 @@ export function useFavourites() {
     queryKey: ['favourites', useLanguage()],
     queryFn: loadFavourites,
     refetchOnWindowFocus: true,
+    ...keepTrying,
   });
   // Screens stay mounted, and another device may have changed the list since the last look.
   useFocusEffect(useCallback(() => void refetch({ cancelRefetch: false }), [refetch]));

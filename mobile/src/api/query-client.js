@@ -13,7 +13,7 @@ export const queryClient = new QueryClient({
   },
 });
 
-useConnection.subscribe(({ offline }) => onlineManager.setOnline(!offline));
+useConnection.subscribe(({ offline, liveLost }) => onlineManager.setOnline(!offline && !liveLost));
 watchAppInFront((isInFront) => focusManager.setFocused(isInFront));
 useSession.subscribe(({ token }, before) => {
   if (before.token && token !== before.token) queryClient.clear();

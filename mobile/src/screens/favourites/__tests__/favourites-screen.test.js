@@ -9,6 +9,7 @@ test('a favourite needs a place, survives a failed save, and then shows in the l
   let isOffline = true;
   fakeApi({
     'GET /favourites': () => [...stored],
+    'GET /places': [AIRPORT],
     'POST /favourites': ({ body }) => {
       if (isOffline) throw refusal('offline');
       stored.push(aFavourite(body));
@@ -23,6 +24,7 @@ test('a favourite needs a place, survives a failed save, and then shows in the l
   await press('Save');
   await screen.findByText('A favourite needs a place.');
   await press('Choose a place');
+  fireEvent.changeText(await screen.findByLabelText('Search for a place'), 'airport');
   await press(/^Málaga Airport/);
   await press('Save');
   await screen.findByText(/We can’t reach the server/);
