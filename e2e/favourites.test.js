@@ -83,7 +83,8 @@ test('a double tap on Delete takes one favourite, and sets nothing else off', as
 
   await tapImpatiently(page, 'Delete favourite');
   await see(page, 'Delete “Flat”?');
-  await tapImpatiently(page, /^Delete$/);
+  // Both taps land before the button can turn busy.
+  await button(page, /^Delete$/).dblclick();
 
   await editorCloses(page);
   assert.equal(await page.getByRole('alert').count(), 0);

@@ -54,7 +54,7 @@ export async function createAccounts({ db, map, clock, sessions, passwordThrottl
         if (form.role && form.role !== user.role) {
           throw new Refusal('other_role', `This email belongs to a ${user.role}’s account.`);
         }
-        return { token: await sessions.start(user.id, trx), user: presentUser(user) };
+        return { token: await sessions.start(trx, user.id), user: presentUser(user) };
       });
     },
 

@@ -21,14 +21,14 @@ export function createSessions({ db, clock, live }) {
   }
 
   return {
-    async start(userId, executor = db) {
+    async start(trx, userId) {
       const token = randomBytes(32).toString('base64url');
       const session = {
         tokenHash: digest(token),
         userId,
         expiresAt: clock.now() + IDLE_LIFETIME_MS,
       };
-      await executor.insertInto('sessions').values(session).execute();
+      await trx.insertInto('sessions').values(session).execute();
       return token;
     },
 

@@ -45,7 +45,7 @@ export async function storePerson({ db, clock }, { role = 'passenger', driver, .
       email,
       role,
       password: PASSWORD,
-      token: await createSessions({ db: trx, clock }).start(id),
+      token: await createSessions({ db, clock }).start(trx, id),
     };
   });
 }

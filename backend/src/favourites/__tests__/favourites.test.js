@@ -40,8 +40,8 @@ test('saving an id again keeps one favourite, as last sent, and never somebody e
 test('saved airports and port terminals are named in the language of each call', async (t) => {
   const server = await startTestServer(t);
   const passenger = await server.signUp();
-  const { airports } = await server.app.services.reference.current();
-  const terminals = [airports[0]];
+  const { airports, portTerminals } = await server.app.services.reference.current();
+  const terminals = [airports[0], portTerminals[0]];
   for (const { names } of terminals) {
     const [place] = await passenger.call(`GET /places?q=${encodeURIComponent(names.en)}`);
     await passenger.call('POST /favourites', { label: 'Mine', place });
