@@ -1,5 +1,6 @@
 import codec from '@googlemaps/polyline-codec';
 import { forwardArc } from './arcs.js';
+import { E5 } from './units.js';
 
 // An encoded polyline is a list of steps from one point to the next, so the steps of consecutive
 // arcs, encoded when the map is built, join into a route's line without any arithmetic. They are
@@ -26,14 +27,15 @@ export class ArcLines {
     this.#originLng = originLng;
   }
 
-  /** A segment's points, as it is drawn. */
+  /** A segment's points as it is drawn, each `[lng, lat]` in degrees. */
   pointsOf(segment) {
     const arc = forwardArc(segment);
     const steps = this.#text.toString('latin1', this.#textStart[arc], this.#textStart[arc + 1]);
     const lat = this.#originLat[segment];
     const lng = this.#originLng[segment];
-    const points = [[lat, lng]];
-    for (const point of codec.decode(steps, 0)) points.push([lat + point[0], lng + point[1]]);
+    const points = [[lng / E5, lat / E5]];
+    for (const point of codec.decode(steps, 0))
+      points.push([(lng + point[1]) / E5, (lat + point[0]) / E5]);
     return points;
   }
 

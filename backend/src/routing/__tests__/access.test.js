@@ -101,6 +101,8 @@ describe('a node with the tags', () => {
       { barrier: 'bus_trap', psv: 'yes' },
       { barrier: 'gate' },
       { barrier: 'lift_gate', access: 'private' },
+      { barrier: 'chain', access: 'private' },
+      { barrier: 'bollard', access: 'destination' },
     ],
   };
   for (const [expected, tagSets] of Object.entries(cases)) {
@@ -126,6 +128,16 @@ describe('a hotel at the end of a drive', () => {
     assert.equal(trip.passes, 'a b g h');
     assertNear(trip.durationSeconds, open.route([0, 0], [1000, 600]).durationSeconds);
     assert.equal(route([1000, 600], [0, 0]).passes, 'h g b a');
+  });
+
+  test('is reached past a chain or a bollard that is opened for some', async () => {
+    for (const barrier of [
+      { barrier: 'chain', access: 'private' },
+      { barrier: 'bollard', access: 'destination' },
+    ]) {
+      const { route } = await drive({}, barrier);
+      assert.equal(route([0, 0], [1000, 600]).passes, 'a b g h');
+    }
   });
 
   test('is reached by an estimated leg from a bollard', async () => {

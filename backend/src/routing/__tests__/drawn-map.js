@@ -27,14 +27,15 @@ const toMetres = ([lat, lng]) => [
 
 export const metresApart = ([x1, y1], [x2, y2]) => Math.hypot(x2 - x1, y2 - y1);
 
-/** Builds the road files of an extract, as the map builder does, and returns their folder. */
-export async function buildRoadFiles(file, roads = createRoadCollector()) {
+/** Builds the road files of an extract, as the map builder does, and opens them: `{ dir, router }`. */
+export async function buildRouter(file, roads = createRoadCollector()) {
   const dir = createTempDir();
   const boundaries = createMunicipalityCollector();
   const locations = await scanExtracts([file], [boundaries, roads]);
   await boundaries.finish({ locations, dir });
-  await roads.finish({ locations, dir, municipalities: await openMunicipalities(dir) });
-  return dir;
+  const municipalities = await openMunicipalities(dir);
+  await roads.finish({ locations, dir, municipalities });
+  return { dir, router: await openRouter(dir, { municipalities }) };
 }
 
 function toElements({ nodes, ways, restrictions = [], land = ALL_LAND }) {
@@ -91,8 +92,7 @@ function toElements({ nodes, ways, restrictions = [], land = ALL_LAND }) {
 export async function drawMap(drawing) {
   const file = path.join(createTempDir(), 'drawing.osm.pbf');
   await writePbf(file, toElements(drawing));
-  const dir = await buildRoadFiles(file);
-  const router = await openRouter(dir);
+  const { dir, router } = await buildRouter(file);
   const nodeAt = (point) =>
     Object.keys(drawing.nodes).find((name) => metresApart(drawing.nodes[name], point) < 1);
 

@@ -4,8 +4,7 @@ import { before, describe, test } from 'node:test';
 import fc from 'fast-check';
 import { needsSharedData, sharedCasesDir } from '../../testing/shared-data.js';
 import { createRoadCollector } from '../build/road-collector.js';
-import { openRouter } from '../index.js';
-import { buildRoadFiles } from './drawn-map.js';
+import { buildRouter } from './drawn-map.js';
 import { openAudit } from './route-audit.js';
 
 const EXTRACT = path.join(sharedCasesDir, 'las-palmas-2023.osm.pbf');
@@ -29,7 +28,7 @@ describe('on untouched OSM data of Las Palmas', needsSharedData, () => {
   }
 
   async function faultsIn(tripCount, collector) {
-    const router = await openRouter(await buildRoadFiles(EXTRACT, collector));
+    const { router } = await buildRouter(EXTRACT, collector);
     return randomTrips(tripCount).flatMap(([from, to]) => audit.faultsOf(router.route(from, to)));
   }
 

@@ -38,7 +38,7 @@ const anyTown = fc.record({
 });
 
 const reversed = (move) => move[1] + move[0];
-const middleOf = (segment) => [{ segment, share: 0.5, weight: 0 }];
+const middleOf = (segment) => [{ segment, share: 0.5, weights: [0, 0] }];
 const wayOf = (move) => [...move].sort().join(' ');
 
 /** The moves that one-way rules allow, such as 'ab', each with its arc. */

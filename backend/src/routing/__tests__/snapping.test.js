@@ -161,6 +161,29 @@ describe('islands', () => {
     assert.equal(router.measure(at([10_700, 0]), at([100, 0])), null);
   });
 
+  test('one with no roads gets no estimated leg over the sea', async () => {
+    const land = [
+      [-500, -500, 9100, 500],
+      [10_100, -500, 11_000, 500],
+    ];
+    const { route, router } = await drawMap({ ...drawing, ways: { 'a b': {} }, land });
+    assert.throws(() => route([100, 0], [10_700, 0]), { code: 'no_route', message: /sea/ });
+    assert.equal(router.measure(at([10_700, 0]), at([100, 0])), null);
+  });
+
+  test('a leg goes over land to a farther road, rather than across a bay', async () => {
+    const { route } = await drawMap({
+      nodes: { a: [0, 0], b: [0, 2000], c: [1000, 2000] },
+      ways: { 'a b': {}, 'b c': {} },
+      land: [
+        [-500, -500, 200, 2500],
+        [200, 1500, 800, 2500],
+        [800, -500, 1500, 2500],
+      ],
+    });
+    assertAt(route([0, 100], [1000, 0]).line.at(-2), [1000, 2000]);
+  });
+
   test('the same roads on the same land are a fragment, reached by an estimated leg', async () => {
     const { route } = await drawMap(drawing);
     assertNear(route([100, 0], [10_700, 0]).estimatedLegs[0].metres, 1700);

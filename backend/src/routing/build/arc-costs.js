@@ -1,8 +1,7 @@
 import { reverseOf } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
-import { U_TURN_WEIGHT, drivingSeconds, entryWeight, weightOf } from '../rules/route-choice.js';
+import { U_TURN_WEIGHT, drivingWeight, entryWeight } from '../rules/route-choice.js';
 import { forEachStretch } from './stretches.js';
-import { costTurns } from './turn-costs.js';
 
 /**
  * For each open arc: `weight` to choose routes by, which is never zero, and the
@@ -13,13 +12,10 @@ export function costArcs(graph, surroundings) {
     weight: new Int32Array(graph.arcCount),
     entryWeight: new Int32Array(graph.arcCount),
   };
-  const { arriving, leaving } = costTurns(graph, surroundings.roadDensity);
   forEachStretch(graph, surroundings, (arc, stretch) => {
-    costs.weight[arc] = Math.max(1, weightOf(drivingSeconds(stretch) + arriving[arc]));
+    costs.weight[arc] = Math.max(1, drivingWeight(stretch));
     costs.entryWeight[arc] =
-      weightOf(leaving[arc]) +
-      entryWeight(graph.gateAt(graph.tailOf(arc))) +
-      entryWeight(accessEntered(graph, arc));
+      entryWeight(graph.gateAt(graph.tailOf(arc))) + entryWeight(accessEntered(graph, arc));
   });
   return costs;
 }

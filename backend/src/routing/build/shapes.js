@@ -22,7 +22,7 @@ export function pointsOf(shapes, segment) {
 // Over shorter steps, the rounding of the points would look like bends.
 const BEND_STEP_METRES = 15;
 
-function angleBetween(heading, otherHeading) {
+export function angleBetween(heading, otherHeading) {
   const change = Math.abs(heading - otherHeading);
   return Math.min(change, 2 * Math.PI - change);
 }

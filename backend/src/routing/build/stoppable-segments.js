@@ -1,6 +1,7 @@
 import { NONE, segmentOf } from '../arcs.js';
 import { groupIndexes } from '../../lib/lists.js';
 import { Snapper } from '../query/snapper.js';
+import { crossesSea } from '../rules/sea.js';
 import { firstPointOf, positionOf } from './shapes.js';
 import { strongComponents } from './strong-components.js';
 
@@ -8,7 +9,6 @@ const LARGEST_FRAGMENT_METRES = 50_000;
 // Water narrower than this is a dock beside a gated pier, not the sea around an island.
 const WIDEST_HARBOUR_METRES = 500;
 const SAMPLES_PER_FRAGMENT = 8;
-const SAMPLES_PER_CROSSING = 16;
 
 /**
  * Marks the segments where a trip may start or end. A network is a set of roads that can all be
@@ -24,13 +24,13 @@ export function findStoppableSegments(graph, searchGraph, { roads, lines, munici
 
   const isStoppable = new Uint8Array(graph.segmentCount);
   const snapper = new Snapper({ ...roads, isStoppable }, lines);
-  const isLand = (point) => municipalities.containing(point) !== null;
   const hasLargerNeighbour = (segment) => {
     const point = positionOf(graph.shapes, firstPointOf(graph.shapes, segment));
     const [nearest] = snapper.snap(point);
     if (!nearest) return false;
     return (
-      nearest.metresAway <= WIDEST_HARBOUR_METRES || !crossesWater(point, nearest.position, isLand)
+      nearest.metresAway <= WIDEST_HARBOUR_METRES ||
+      !crossesSea(point, nearest.position, municipalities)
     );
   };
 
@@ -73,15 +73,4 @@ function findNetworks(graph, searchGraph) {
 function sampleOf(segments) {
   const stride = Math.ceil(segments.length / SAMPLES_PER_FRAGMENT);
   return segments.filter((_, index) => index % stride === 0);
-}
-
-function crossesWater(from, to, isLand) {
-  if (!isLand(from) || !isLand(to)) return false;
-  for (let step = 1; step < SAMPLES_PER_CROSSING; step++) {
-    const share = step / SAMPLES_PER_CROSSING;
-    const lat = from.lat + (to.lat - from.lat) * share;
-    const lng = from.lng + (to.lng - from.lng) * share;
-    if (!isLand({ lat, lng })) return true;
-  }
-  return false;
 }

@@ -1,6 +1,7 @@
 import FlatQueue from 'flatqueue';
-import { NONE, reverseOf } from '../arcs.js';
+import { NONE, reverseOf, segmentOf } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
+import { ROAD_CLASSES } from '../rules/road-classes.js';
 import { U_TURN_WEIGHT } from '../rules/route-choice.js';
 import { weightAfter } from './arc-costs.js';
 
@@ -10,8 +11,8 @@ const HEAVIEST_DETOUR = 2 * U_TURN_WEIGHT;
 /**
  * Marks the turn states that need a vertex of their own: those that a ban applies to, and those
  * near enough to one that driving on, turning round for free and coming back would beat the real
- * way round. At every other junction a U-turn gains nothing, so it need not be told from other turns.
- * Arrivals that are let off an entry penalty need a vertex too.
+ * way round. So do arrivals that are let off an entry penalty, and those where a main road merely
+ * goes on. At every other junction a taxi may turn round, which only serves to reach the right kerb.
  */
 export function findWatchedStates(graph, costs, turns, bannedPaths) {
   const isWatched = new Uint8Array(turns.count).fill(1, graph.arcCount);
@@ -66,11 +67,16 @@ export function findWatchedStates(graph, costs, turns, bannedPaths) {
     }
   }
 
+  const isLetOff = (arrival) => (arc) =>
+    arc !== reverseOf(arrival) && graph.isOpen(arc) && weightAfter(graph, arrival, arc) < 0;
+  const isTwoWayMainRoad = (arc) =>
+    graph.isOpen(reverseOf(arc)) && ROAD_CLASSES[graph.profileOf(segmentOf(arc)).className].isMain;
   for (let arrival = 0; arrival < graph.arcCount; arrival++) {
-    if (!graph.isOpen(arrival) || graph.accessOf(arrival) < ACCESS.destination) continue;
-    const isLetOff = (arc) =>
-      arc !== reverseOf(arrival) && graph.isOpen(arc) && weightAfter(graph, arrival, arc) < 0;
-    if (graph.arcsFrom(graph.headOf(arrival)).some(isLetOff)) isWatched[arrival] = 1;
+    if (!graph.isOpen(arrival)) continue;
+    const exits = graph.arcsFrom(graph.headOf(arrival));
+    const isRestricted = graph.accessOf(arrival) >= ACCESS.destination;
+    if (isRestricted && exits.some(isLetOff(arrival))) isWatched[arrival] = 1;
+    if (exits.length === 2 && isTwoWayMainRoad(arrival)) isWatched[arrival] = 1;
   }
   return isWatched;
 }

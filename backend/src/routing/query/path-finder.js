@@ -34,7 +34,8 @@ export class PathFinder {
         const arrivalVertex = this.#ends.arrivalVertex[arc];
         if (arrivalVertex === NONE) continue;
         const share = isBackward(arc) ? 1 - stop.share : stop.share;
-        places.push({ stop, arc, share, arrivalVertex });
+        const weight = stop.weights[Number(isBackward(arc))];
+        places.push({ stop, arc, share, weight, arrivalVertex });
       }
     }
     return places;
@@ -50,7 +51,7 @@ export class PathFinder {
       for (const end of ends) {
         if (start.arc !== end.arc || start.share > end.share) continue;
         const weight =
-          start.stop.weight + this.#weightOf(start.arc, end.share - start.share) + end.stop.weight;
+          start.weight + this.#weightOf(start.arc, end.share - start.share) + end.weight;
         if (!best || weight < best.weight) best = { arcs: [start.arc], start, end, weight };
       }
     }
@@ -60,7 +61,7 @@ export class PathFinder {
   #sources(starts) {
     return starts.map((start) => ({
       vertex: start.arrivalVertex,
-      weight: start.stop.weight + this.#weightOf(start.arc, 1 - start.share),
+      weight: start.weight + this.#weightOf(start.arc, 1 - start.share),
       start,
     }));
   }
@@ -70,7 +71,7 @@ export class PathFinder {
     const { entryStart, entryVertex, entryWeight } = this.#ends;
     const targets = [];
     for (const end of ends) {
-      const weight = this.#weightOf(end.arc, end.share) + end.stop.weight;
+      const weight = this.#weightOf(end.arc, end.share) + end.weight;
       const afterLast = entryStart[end.arc + 1];
       for (let entry = entryStart[end.arc]; entry < afterLast; entry++) {
         targets.push({

@@ -6,9 +6,10 @@ const ZERO = [0, 0];
 const toE5 = ({ lat, lng }) => [Math.round(lat * E5), Math.round(lng * E5)];
 
 /** The points of the arc that a stop is on, in driving order, and how many come before the stop. */
-function inDrivingOrder({ arc, stop: { points, pointsBefore } }) {
+function inDrivingOrder({ arc, stop: { points: drawn, pointsBefore } }) {
+  const points = drawn.map(([lng, lat]) => toE5({ lat, lng }));
   return isBackward(arc)
-    ? { points: points.toReversed(), passed: points.length - pointsBefore }
+    ? { points: points.reverse(), passed: points.length - pointsBefore }
     : { points, passed: pointsBefore };
 }
 

@@ -1,15 +1,19 @@
+import { metresBetween } from '@taxi-request/common';
 import { Refusal } from '../../lib/refusal.js';
 import { ArcLines } from '../arc-lines.js';
 import { readRoadFile } from '../road-files.js';
 import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
+import { crossesSea } from '../rules/sea.js';
 import { streetNameOf } from '../street-names.js';
 import { measureTrip } from './measure-path.js';
 import { PathFinder } from './path-finder.js';
 import { polylineOf } from './polyline.js';
 import { Snapper } from './snapper.js';
 
+const SAME_CORNER_METRES = 10;
+
 /** Opens the road files in `dir`. Its look-ups are synchronous, and take `{ lat, lng }` points. */
-export async function openRouter(dir) {
+export async function openRouter(dir, { municipalities }) {
   const [roads, lineArrays, ends, hierarchy] = await Promise.all(
     ['segments', 'lines', 'ends', 'hierarchy'].map((part) => readRoadFile(dir, part)),
   );
@@ -17,51 +21,61 @@ export async function openRouter(dir) {
   const snapper = new Snapper(roads, lines);
   const pathFinder = new PathFinder(ends, hierarchy);
 
-  function measure(pickups, destinations, from, to) {
-    const path = pathFinder.find(pickups, destinations);
-    return path && { path, trip: measureTrip(roads, path, findEstimatedLegs(path, from, to)) };
-  }
+  const stopsOverLand = (point) =>
+    snapper.snap(point, ({ position }) => !crossesSea(point, position, municipalities));
 
   function stopsNear(point, end) {
-    const stops = snapper.snap(point);
+    const stops = stopsOverLand(point);
     if (stops.length > 0) return stops;
+    if (snapper.snap(point).length > 0) {
+      throw new Refusal('no_route', `The sea lies between the ${end} and the nearest road.`);
+    }
     const km = MAX_SNAP_METRES / 1000;
     throw new Refusal('no_map_data', `The map has no road within ${km} km of the ${end}.`);
   }
 
-  const describe = ({ stop: { position, metresAway, segment } }) => ({
-    ...position,
-    metresAway,
-    road: streetNameOf(roads, segment),
-  });
+  /** The mouth of a nameless lane goes by the street that it opens on. */
+  function describe({ position, metresAway, segment, road: { isFastRoad } }, stops) {
+    const isAtCorner = (other) => metresBetween(other.position, position) <= SAME_CORNER_METRES;
+    const nameOf = (other) => streetNameOf(roads, other.segment);
+    const road = nameOf({ segment }) ?? stops.filter(isAtCorner).map(nameOf).find(Boolean) ?? null;
+    return { ...position, metresAway, road, isFastRoad };
+  }
 
   return {
     /**
      * What `measureTrip` gives, with its `polyline` and its `stops`: for the `pickup` and the
-     * `destination`, the `{ lat, lng, metresAway, road }` where the taxi stands. Or a Refusal.
+     * `destination`, the `{ lat, lng, metresAway, road, isFastRoad }` where the taxi stands. Or a Refusal.
      */
     route(from, to) {
-      const chosen = measure(stopsNear(from, 'pickup'), stopsNear(to, 'destination'), from, to);
-      if (!chosen)
-        throw new Refusal('no_route', 'No road leads from the pickup to the destination.');
-      const { trip } = chosen;
+      const [pickups, destinations] = [stopsNear(from, 'pickup'), stopsNear(to, 'destination')];
+      const path = pathFinder.find(pickups, destinations);
+      if (!path) throw new Refusal('no_route', 'No road leads from the pickup to the destination.');
+      const trip = measureTrip(roads, path, findEstimatedLegs(path, from, to));
       const hasLeg = (end) => trip.estimatedLegs.some((leg) => leg.end === end);
       const before = hasLeg('pickup') ? [from] : [];
       const after = hasLeg('destination') ? [to] : [];
-      trip.polyline = polylineOf(chosen.path, lines, before, after);
-      trip.stops = { pickup: describe(chosen.path.start), destination: describe(chosen.path.end) };
+      trip.polyline = polylineOf(path, lines, before, after);
+      trip.stops = {
+        pickup: describe(path.start.stop, pickups),
+        destination: describe(path.end.stop, destinations),
+      };
       return trip;
     },
 
-    /** As `route`, without the line; null where it would refuse. */
-    measure: (from, to) => measure(snapper.snap(from), snapper.snap(to), from, to)?.trip ?? null,
+    /** As `route`, without the line and the stops; null where it would refuse. */
+    measure(from, to) {
+      const path = pathFinder.find(stopsOverLand(from), stopsOverLand(to));
+      return path && measureTrip(roads, path, findEstimatedLegs(path, from, to));
+    },
   };
 }
 
-function findEstimatedLegs({ start, end }, from, to) {
+function findEstimatedLegs({ start, end }, pickup, destination) {
   const bare = ({ lat, lng }) => ({ lat, lng });
+  const leg = (end, from, to) => ({ end, metres: metresBetween(from, to), from, to });
   return [
-    { end: 'pickup', metres: start.stop.metresAway, from: bare(from), to: start.stop.position },
-    { end: 'destination', metres: end.stop.metresAway, from: end.stop.position, to: bare(to) },
-  ].filter((leg) => leg.metres > WALKING_METRES);
+    leg('pickup', bare(pickup), start.stop.position),
+    leg('destination', end.stop.position, bare(destination)),
+  ].filter(({ metres }) => metres > WALKING_METRES);
 }

@@ -1,13 +1,17 @@
 import Flatbush from 'flatbush';
-import { MAX_SNAP_METRES, equallyNearMetres, stoppingHandicapMetres } from '../rules/kerbside.js';
-import { approachWeight } from '../rules/route-choice.js';
+import {
+  MAX_SNAP_METRES,
+  kerbWeights,
+  leewayMetres,
+  stoppingHandicapMetres,
+} from '../rules/kerbside.js';
 import { Pin } from './pin.js';
 
-const FIRST_RADIUS_METRES = 40;
+const FIRST_RADIUS_METRES = 60;
 const RADIUS_GROWTH = 3;
 const MAX_STOPS = 12;
 
-/** Finds where on the roads a taxi would stop for a pin. A road's score is its distance plus its handicap. */
+/** Finds where on the roads a taxi could stop for a pin. A road's score is its distance plus its handicap. */
 export class Snapper {
   #roads;
   #lines;
@@ -22,44 +26,53 @@ export class Snapper {
   }
 
   /**
-   * The best stops, best first, or none. A stop is what `Pin.nearestOn` gives for the `points` of a
-   * `segment`, with the `weight` that using it adds to a route.
+   * The best stops that `isUsable`, best first, or none. A stop is what `Pin.nearestOn` gives for the
+   * `points` of a `segment`, with the `weights` that it adds to a route going forward and backward.
    */
-  snap(point) {
+  snap(point, isUsable = () => true) {
     if (!this.#index) return [];
     const pin = new Pin(point);
     let radius = FIRST_RADIUS_METRES;
     for (;;) {
-      const { stops, worstScore } = this.#searchWithin(pin, radius);
+      const { found, worstScore } = this.#searchWithin(pin, radius, isUsable);
       if (worstScore <= radius || radius === MAX_SNAP_METRES) {
-        return stops
-          .filter(({ score }) => score <= worstScore)
-          .sort((a, b) => a.score - b.score)
+        found.sort((a, b) => a.score - b.score);
+        const stops = found
+          .filter(({ score, handicap }) => score <= worstScore && handicap <= found[0].handicap)
           .slice(0, MAX_STOPS);
+        for (const stop of stops) stop.weights = kerbWeights(stop, found);
+        return stops;
       }
       radius = Math.min(worstScore, radius * RADIUS_GROWTH, MAX_SNAP_METRES);
     }
   }
 
-  /** Stops on the roads whose boxes are this near, and the worst score that still counts as nearest. */
-  #searchWithin(pin, radius) {
-    const stops = [];
-    let worstScore = Infinity;
+  /** Stops on the roads whose boxes are this near, and the worst score that still counts as near. */
+  #searchWithin(pin, radius, isUsable) {
+    const { isStoppable, profile, profiles } = this.#roads;
+    const boxes = [];
     this.#index.search(...pin.boxWithin(radius), (segment, west, south, east, north) => {
-      if (!this.#roads.isStoppable[segment]) return;
-      const profile = this.#roads.profile[segment];
-      const handicap = this.#handicaps[profile];
-      if (pin.metresToBox(west, south, east, north) + handicap > worstScore) return;
-
-      const points = this.#lines.pointsOf(segment);
-      const { position, metresAway, pointsBefore, share } = pin.nearestOn(points);
-      if (metresAway > MAX_SNAP_METRES) return;
-      const score = metresAway + handicap;
-      const weight = approachWeight(score);
-      stops.push({ segment, points, position, metresAway, pointsBefore, share, score, weight });
-      const leeway = equallyNearMetres(score, this.#roads.profiles[profile]);
-      worstScore = Math.min(worstScore, score + leeway);
+      if (!isStoppable[segment]) return;
+      const handicap = this.#handicaps[profile[segment]];
+      boxes.push({
+        segment,
+        handicap,
+        least: pin.metresToBox(west, south, east, north) + handicap,
+      });
     });
-    return { stops, worstScore };
+
+    const found = [];
+    let worstScore = Infinity;
+    for (const { segment, handicap, least } of boxes.sort((a, b) => a.least - b.least)) {
+      if (least > worstScore) break;
+      const points = this.#lines.pointsOf(segment);
+      const stop = pin.nearestOn(points);
+      const score = stop.metresAway + handicap;
+      if (score > worstScore || stop.metresAway > MAX_SNAP_METRES || !isUsable(stop)) continue;
+      const road = profiles[profile[segment]];
+      found.push(Object.assign(stop, { segment, points, road, handicap, score }));
+      worstScore = Math.min(worstScore, score + leewayMetres(stop.metresAway));
+    }
+    return { found, worstScore };
   }
 }

@@ -78,6 +78,7 @@ const GATES = new Set([
   'bump_gate',
   'checkpoint',
 ]);
+const MOVABLE = ['bollard', 'chain', 'rope', 'bar', 'yes'];
 
 /** The access that passing a `barrier` node takes. */
 export function barrierAccess(tags) {
@@ -88,5 +89,7 @@ export function barrierAccess(tags) {
   }
   // Whatever its tags say of `psv`, a trap lets only the wide track of a bus through.
   if (admitsVehicles(tags) && tags.barrier !== 'bus_trap') return tagged;
-  return tags.bollard === 'rising' ? Math.max(tagged ?? 0, ACCESS.private) : ACCESS.closed;
+  if (tags.bollard === 'rising') return Math.max(tagged ?? 0, ACCESS.private);
+  // A barrier that lets only some people by can be opened for them.
+  return MOVABLE.includes(tags.barrier) && tagged >= ACCESS.destination ? tagged : ACCESS.closed;
 }

@@ -1,5 +1,5 @@
 import { ACCESS, admitsVehicles, allowsDirection, taggedAccess } from './access.js';
-import { MAIN_ROAD_RANK, ROAD_CLASSES } from './road-classes.js';
+import { ROAD_CLASSES } from './road-classes.js';
 import { speedLimit } from './speed-limits.js';
 
 const UNPAVED = new Set(
@@ -7,6 +7,7 @@ const UNPAVED = new Set(
     ' ',
   ),
 );
+const COBBLED = ['sett', 'cobblestone', 'unhewn_cobblestone'];
 const IMPASSABLE = ['very_horrible', 'impassable'];
 const CLOSED_SERVICES = ['emergency_access', 'slipway', 'bus'];
 const YARD_SERVICES = ['parking_aisle', 'driveway', 'drive-through'];
@@ -22,6 +23,11 @@ const isFastRoad = (tags, className, isOneWay) =>
   className === 'motorway' ||
   tags.motorroad === 'yes' ||
   (className === 'trunk' && isOneWay && tags.junction === undefined);
+
+const TOLL_KEYS = ['toll:motorcar', 'toll:motor_vehicle', 'toll'];
+
+const isTolled = (tags, direction) =>
+  isSet(TOLL_KEYS.map((key) => tags[`${key}:${direction}`] ?? tags[key]).find(Boolean));
 
 function accessGoing(direction, tags, roadClass) {
   if (!allowsDirection(tags, direction)) return ACCESS.closed;
@@ -59,9 +65,10 @@ export function roadProfile(tags) {
     isRoundabout: tags.junction === 'roundabout' || tags.junction === 'circular',
     isYard: YARD_SERVICES.includes(tags.service),
     isUnpaved: UNPAVED.has(tags.surface),
+    isCobbled: COBBLED.includes(tags.surface),
     isTunnel: isSet(tags.tunnel) && tags.tunnel !== 'building_passage',
     isBridge: isSet(tags.bridge),
-    isToll: isSet(tags['toll:motorcar'] ?? tags.toll),
+    isToll: directions.some((direction) => isTolled(tags, direction)),
   };
 }
 
@@ -70,7 +77,7 @@ export const streetOf = (tags) => tags.name ?? tags.ref ?? '';
 
 /** What a passenger would call a main road: its number, else its name. Other roads give ''. */
 export function mainRoadLabel(tags) {
-  if (ROAD_CLASSES[classNameOf(tags)].rank < MAIN_ROAD_RANK) return '';
+  if (!ROAD_CLASSES[classNameOf(tags)].isMain) return '';
   const numbers = (tags.ref ?? '').replace(EUROPEAN_NUMBER, '').split(';');
   return (numbers.find((number) => number.trim()) ?? tags.name ?? '').trim();
 }
