@@ -36,6 +36,7 @@ async function serve(settings, log) {
     throw error;
   });
   const app = await buildApp({ settings, db, map: served.map, clock: systemClock });
+  for (const line of app.services.reference.startLog) log(line);
   const stopChores = startChores(app.services);
 
   async function stop() {

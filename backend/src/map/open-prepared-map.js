@@ -3,7 +3,9 @@ import { prepareMap, prepareMapAtOnce } from './prepare-map.js';
 
 /** Opens the best map that can be had without a long wait. */
 export async function openPreparedMap(settings, log) {
-  return openBuild((await prepareMapAtOnce(settings, { log })).manifest);
+  const { manifest, isStopgap } = await prepareMapAtOnce(settings, { log });
+  if (isStopgap) log('"npm start" or "npm run map" builds the new map, which takes a while.');
+  return openBuild(manifest);
 }
 
 /**
@@ -17,6 +19,7 @@ export async function openServedMap(settings, log) {
   let caughtUp;
 
   async function changeOver() {
+    log('Preparing the new map meanwhile. The server changes to it by itself.');
     const built = await prepareMap(settings, { log, signal: closing.signal });
     const closeStopgap = map.close;
     Object.assign(map, await openBuild(built));

@@ -60,7 +60,6 @@ export async function prepareMapAtOnce(settings, options) {
     : await carryOut(job).catch(keepPrevious);
 
   if (manifest.sample) log(SAMPLE_NOTICE);
-  if (isStopgap) log('The server builds the new map meanwhile, and changes to it by itself.');
   return { manifest, isStopgap };
 }
 

@@ -9,7 +9,9 @@ import { openPages } from './pages.js';
 /** About ten phone screens. Anyone further back in the queue would have scrolled on by then. */
 export const MAX_WAITING_PER_CLIENT = 128;
 const MAX_WAITING = 8 * MAX_WAITING_PER_CLIENT;
-const CACHE_BYTES = 12 * 2 ** 20;
+/** Overview tiles are few, and the same for everyone. Apps cache their own closer ones. */
+const MAX_CACHED_ZOOM = 10;
+const CACHE_BYTES = 4 * 2 ** 20;
 /** After this, a terminal that the operator has moved or renamed shows. */
 const CACHE_MS = 10 * MINUTE_MS;
 
@@ -31,7 +33,7 @@ export async function openTiles(dir) {
     pool ??= startPool(pages);
     const bytes = await pool.run(tile);
     const png = Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length);
-    drawn.set(key, png);
+    if (tile.z <= MAX_CACHED_ZOOM) drawn.set(key, png);
     return png;
   }
 
@@ -81,6 +83,8 @@ function startPool(pages) {
     workerData: pages,
     // The canvas frees its memory on a turn of the event loop, which never comes while it waits on atomics.
     useAtomics: false,
+    // Left alone, the thread would size its heap by the machine's memory.
+    resourceLimits: { maxYoungGenerationSizeMb: 12, maxOldGenerationSizeMb: 256 },
     env: { DISABLE_SYSTEM_FONTS_LOAD: '1' },
   });
 }

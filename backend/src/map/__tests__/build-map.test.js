@@ -14,7 +14,7 @@ import { test } from 'node:test';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { buildMap } from '../build/build-map.js';
 import { openMap } from '../open-map.js';
-import { tileAt } from '../../tiles/grid.js';
+import { tileAt } from '../../testing/tile-at.js';
 import { TOWN_CENTRE, oneTown } from './drawn-extract.js';
 
 const build = async (mapDir, name) => buildMap({ files: [await oneTown(name).write()], mapDir });
@@ -123,4 +123,16 @@ test('any file that is changed in one bit, cut short or missing is named, and no
     }
   }
   assert.equal(await townIn(mapDir), 'First');
+});
+
+test('a build that is called off leaves the previous map and nothing else', async () => {
+  const mapDir = createTempDir();
+  await build(mapDir, 'First');
+  const before = readdirSync(mapDir);
+  const stopping = new AbortController();
+  const job = { files: [await oneTown('Second').write()], mapDir, signal: stopping.signal };
+  await assert.rejects(buildMap({ ...job, onProgress: () => stopping.abort() }), {
+    name: 'AbortError',
+  });
+  assert.deepEqual(readdirSync(mapDir), before);
 });

@@ -5,7 +5,8 @@ import { createCanvas } from '@napi-rs/canvas';
 import { readManifest } from '../../map/map-store.js';
 import { cachedMapDir } from '../../testing/cached-map.js';
 import { needsSharedData, realMapDir } from '../../testing/shared-data.js';
-import { TILE_PIXELS, tileAt } from '../grid.js';
+import { tileAt } from '../../testing/tile-at.js';
+import { TILE_PIXELS } from '../grid.js';
 import { openPages } from '../pages.js';
 import { placeLabels } from '../place-labels.js';
 

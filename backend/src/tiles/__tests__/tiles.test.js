@@ -4,7 +4,8 @@ import { createCanvas, loadImage } from '@napi-rs/canvas';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { DrawnExtract, municipalityTags, square } from '../../map/__tests__/drawn-extract.js';
 import { buildMap } from '../../map/build/build-map.js';
-import { project, tileAt } from '../grid.js';
+import { tileAt } from '../../testing/tile-at.js';
+import { project } from '../grid.js';
 import { MAX_WAITING_PER_CLIENT, openTiles } from '../open-tiles.js';
 import { COLOURS, LABEL_STYLES, ROAD_STYLES } from '../style.js';
 
