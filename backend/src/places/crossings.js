@@ -1,5 +1,5 @@
-import { boxAround } from '@taxi-request/common';
 import CheapRuler from 'cheap-ruler';
+import Flatbush from 'flatbush';
 import { positionOf } from './place-table.js';
 import { forEachHouse, forEachSegment } from './street-geometry.js';
 
@@ -12,8 +12,12 @@ const ONE_JUNCTION_METRES = 80;
 export function findCrossing(index, street, other) {
   const ruler = new CheapRuler(positionOf(index, street).lat, 'meters');
   const [own, others] = [street, other].map((id) => stretchesOf(index, id));
-  const meetings = within(own, others).flatMap((a) =>
-    within(others, [a]).map((b) => closestApproach(ruler, a, b)),
+  if (others.length === 0) return undefined;
+  const boxes = new Flatbush(others.length);
+  for (const stretch of others) boxes.add(...ruler.bufferBBox(boxOf(stretch), MEETING_METRES));
+  boxes.finish();
+  const meetings = own.flatMap((stretch) =>
+    boxes.search(...boxOf(stretch)).map((at) => closestApproach(ruler, stretch, others[at])),
   );
   const [best] = meetings.sort((a, b) => a.dist - b.dist);
   if (!(best?.dist <= MEETING_METRES)) return undefined;
@@ -39,22 +43,12 @@ function stretchesOf(index, street) {
   return stretches;
 }
 
-/** The stretches that reach into the box around some others. */
-function within(stretches, others) {
-  let [south, west, north, east] = [Infinity, Infinity, -Infinity, -Infinity];
-  for (const [lng, lat] of others.flat()) {
-    const box = boxAround({ lat, lng }, MEETING_METRES);
-    [south, west] = [Math.min(south, box.south), Math.min(west, box.west)];
-    [north, east] = [Math.max(north, box.north), Math.max(east, box.east)];
-  }
-  return stretches.filter(
-    ([from, to]) =>
-      Math.max(from[1], to[1]) >= south &&
-      Math.min(from[1], to[1]) <= north &&
-      Math.max(from[0], to[0]) >= west &&
-      Math.min(from[0], to[0]) <= east,
-  );
-}
+const boxOf = ([from, to]) => [
+  Math.min(from[0], to[0]),
+  Math.min(from[1], to[1]),
+  Math.max(from[0], to[0]),
+  Math.max(from[1], to[1]),
+];
 
 /** `{ point, dist }`: where two stretches cross, or else where an end of one is nearest the other. */
 function closestApproach(ruler, a, b) {

@@ -7,7 +7,7 @@ import { createRankFinder } from './ranks.js';
 import { createReverse } from './reverse.js';
 import { createSearch } from './search/search.js';
 
-export { AIRFIELD_METRES, airportAt, airportPlace, terminalOf } from './terminals.js';
+export { AIRFIELD_METRES, airportPlace, terminalAt as airportAt, terminalOf } from './terminals.js';
 
 /** Opens a built place index. All that it gives is synchronous. */
 export async function openPlaces(dir, { municipalities }) {
@@ -17,7 +17,6 @@ export async function openPlaces(dir, { municipalities }) {
   const reverse = createReverse(index, { placesAround, describe, municipalities });
   return {
     ...createSearch(index, { describe, reverse, municipalities }),
-    reverse,
     identify: createIdentify(index, { placesAround, describe, reverse }),
     rankNear: createRankFinder(index, placesAround),
   };

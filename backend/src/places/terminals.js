@@ -20,7 +20,7 @@ export const airportPlace = placeOfKind('airport');
 export const portPlace = placeOfKind('port');
 
 /** The nearest of some terminals within whose radius a point lies, or undefined. */
-export function airportAt(terminals, point) {
+export function terminalAt(terminals, point) {
   return terminals
     .filter((terminal) => metresBetween(terminal, point) <= terminal.radiusMetres)
     .sort((a, b) => metresBetween(a, point) - metresBetween(b, point))[0];
@@ -28,9 +28,9 @@ export function airportAt(terminals, point) {
 
 /** The airport or port terminal within whose radius a point lies, as a place; or undefined. */
 export function terminalPlaceAt({ airports, portTerminals }, point, language) {
-  const airport = airportAt(airports, point);
+  const airport = terminalAt(airports, point);
   if (airport) return airportPlace(airport, language);
-  const port = airportAt(portTerminals, point);
+  const port = terminalAt(portTerminals, point);
   return port && portPlace(port, language);
 }
 

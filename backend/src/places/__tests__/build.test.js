@@ -144,7 +144,7 @@ test('a map with no places still answers', async () => {
   map.municipality(MALAGA, '29067', { name: 'Málaga' });
   const empty = (await map.open()).places;
   assert.deepEqual(empty.search('calle nogal', options), []);
-  assert.equal(empty.reverse(MALAGA, options).kind, 'pin');
+  assert.equal(empty.identify(MALAGA, options).kind, 'pin');
 });
 
 test('untouched OSM gives hotels and houses mapped as buildings', needsSharedData, async () => {

@@ -66,7 +66,7 @@ test('any position gives a valid place there', () => {
   );
   fc.assert(
     fc.property(points, ({ lat, lng }) => {
-      const place = placeSchema.parse(places.reverse({ lat, lng }, options));
+      const place = placeSchema.parse(places.identify({ lat, lng }, options));
       assert.deepEqual([place.lat, place.lng], [lat, lng]);
     }),
     { seed: SEED, numRuns: 500 },

@@ -100,7 +100,9 @@ describe('on the real map', needsSharedData, () => {
 
   test('each way of typing "l·l" finds the Paral·lel, with its label intact', () => {
     for (const query of ['Paral·lel', 'Paral.lel', 'Parallel', 'Paraŀlel']) {
-      const labels = search(query, { limit: 3 }).map(({ label }) => label);
+      const labels = search(query)
+        .slice(0, 3)
+        .map(({ label }) => label);
       assert.ok(labels.includes('Avinguda del Paral·lel'), `${query}: ${labels}`);
     }
   });

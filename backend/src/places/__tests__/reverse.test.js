@@ -8,7 +8,7 @@ import { drawTowns, MALAGA } from './drawn-towns.js';
 
 const records = shippedRecords();
 const { places } = await drawTowns().open();
-const reverse = (point, language = 'en') => places.reverse(point, { records, language });
+const reverse = (point, language = 'en') => places.identify(point, { records, language });
 const at = (east, north) => offset(MALAGA, east, north);
 
 test('a pin by a door takes its address, and stays where it is', () => {
@@ -100,5 +100,5 @@ test('the nearest taxi rank is found within the distance given, and names no pin
   assertNear(ranked.rankNear(at(0, 320), 300), at(100, 320), 1);
   assertNear(ranked.rankNear(at(140, 320), 300), at(160, 320), 1);
   assert.equal(ranked.rankNear(at(20, 400), 100), undefined);
-  assert.match(ranked.reverse(at(100, 320), { records }).label, /^Calle/);
+  assert.match(ranked.identify(at(100, 320), { records }).label, /^Calle/);
 });

@@ -58,7 +58,7 @@ export function createFinder(index, spellingIndex = index) {
         if (importance + bias.most - wordingCost - leastCost <= hits.threshold) break;
         if (!isInHead && !sift(postingZones[at], range, place)) continue;
 
-        if (lastSeenIn[place] === query) continue;
+        if (lastSeenIn[place] === query || !hits.isWanted(index, place)) continue;
         const standing = importance + bias.of(index, place) - wordingCost;
         if (standing - leastCost <= hits.threshold) continue;
         lastSeenIn[place] = query;

@@ -3,14 +3,14 @@ import { SCORE_SPREAD } from './costs.js';
 /** The best `{ index, place, score, ...match }` so far, best first, each place once. */
 export class Hits {
   #capacity;
-  #isWanted;
   list = [];
 
   /** The score that a further place must beat. */
   threshold = -Infinity;
 
+  /** `isWanted(index, place)` says which places may be offered at all. */
   constructor(capacity, isWanted) {
-    this.#isWanted = isWanted;
+    this.isWanted = isWanted;
     this.#capacity = capacity;
   }
 
@@ -20,7 +20,6 @@ export class Hits {
   }
 
   add(hit) {
-    if (!this.#isWanted(hit)) return;
     const earlier = this.list.find(
       ({ index, place }) => place === hit.place && index === hit.index,
     );

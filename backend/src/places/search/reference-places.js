@@ -2,7 +2,7 @@ import { metresBetween } from '@taxi-request/common';
 import { CATEGORIES, CATEGORY } from '../categories.js';
 import { positionOf } from '../place-table.js';
 import { islandAt, provinceNames } from '../regions.js';
-import { AIRFIELD_METRES, airportAt, airportPlace, portPlace } from '../terminals.js';
+import { AIRFIELD_METRES, terminalAt, airportPlace, portPlace } from '../terminals.js';
 import { buildWordIndex } from '../word-index/word-index.js';
 import { bonusesOfAreas } from './bias.js';
 import { createFinder } from './finder.js';
@@ -33,7 +33,7 @@ export function prepareRecords(records, { mapIndex, municipalities }) {
   const hidden = mappedTwinsOf(records, mapIndex);
   return {
     areaBonuses: bonusesOfAreas(records.areas),
-    isShown: ({ index, place }) => index !== mapIndex || !hidden.has(place),
+    isShown: (index, place) => index !== mapIndex || !hidden.has(place),
     findTerminals: createFinder(buildWordIndex({ places, localities, zones }), mapIndex),
     describeTerminal: (place, language) => places[place].describe(language),
   };
@@ -42,7 +42,7 @@ export function prepareRecords(records, { mapIndex, municipalities }) {
 function mappedTwinsOf({ airports, portTerminals }, mapIndex) {
   const isTwin = {
     airport: (point) => airports.some((own) => metresBetween(own, point) <= AIRFIELD_METRES),
-    port: (point) => airportAt(portTerminals, point),
+    port: (point) => terminalAt(portTerminals, point),
   };
   const places = new Set();
   mapIndex.categories.forEach((category, place) => {

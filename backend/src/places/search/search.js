@@ -13,7 +13,7 @@ import { parseQuery } from './parse-query.js';
 import { readPastedPosition } from './pasted-position.js';
 import { prepareRecords } from './reference-places.js';
 
-const DEFAULT_LIMIT = 8;
+const RESULTS = 8;
 // Only a link is ever longer.
 const MAX_WORDING_LENGTH = 200;
 
@@ -21,7 +21,7 @@ const MAX_WORDING_LENGTH = 200;
 const SPARE_HITS = 4;
 
 /**
- * Gives `search(text, { records, near, language, limit })`: places, best first. With `near`, each has
+ * Gives `search(text, { records, near, language })`: places, best first. With `near`, each has
  * its `distanceMetres`, and says whether it is `reachable` by road if `near` is in Spain.
  * `readPosition` takes the same, and answers as `readPastedPosition` does.
  */
@@ -37,7 +37,7 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     return preparedRecords.get(records);
   }
 
-  function searchWords(typed, { records, near: passenger, language, limit = DEFAULT_LIMIT }) {
+  function searchWords(typed, { records, near: passenger, language }) {
     const text = typed.slice(0, MAX_WORDING_LENGTH);
     const { areaBonuses, isShown, findTerminals, describeTerminal } = referenceOf(records);
     const { parts, postcode } = parseQuery(text);
@@ -49,15 +49,16 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
       const isKindOnly = isKindOfPlace(someParts.flat());
       return new Bias({ areaBonuses, near, land, province, isKindOnly });
     };
-    const find = (someParts, { near, isWanted = isShown } = {}) => {
-      const hits = new Hits(limit + SPARE_HITS, isWanted);
+    const find = (someParts, { near, isWanted = isShown, count = RESULTS + SPARE_HITS } = {}) => {
+      const hits = new Hits(count, isWanted);
       const finders = [findTerminals, findOnMap];
       findHits(someParts, { finders, mapIndex, bias: biasOf(someParts, near), hits });
       return hits.list;
     };
     const findName = (name, options) => find(parseQuery(name).parts, options);
 
-    let hits = find(parts).concat(findCrossroads(text, mapIndex, findName) ?? []);
+    let hits = find(parts);
+    hits = hits.concat(findCrossroads(text, hits[0], { mapIndex, find: findName }) ?? []);
     // Of an address that the map lacks, the postcode or the town is still a start.
     if (hits.length === 0 && postalArea) return [postalArea];
     if (hits.length === 0 && parts.length > 1) hits = find(parts.slice(-1));
@@ -71,7 +72,7 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
       if (point) result = crossingPlace(result, describe(crossed, { language }), point);
       const appearance = [result.kind, result.label, result.address].join('\n');
       if (!results.has(appearance)) results.set(appearance, result);
-      if (results.size === limit) break;
+      if (results.size === RESULTS) break;
     }
     return [...results.values()];
   }
