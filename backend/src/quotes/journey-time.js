@@ -28,31 +28,27 @@ export function trafficMomentAt(point, at, { map, records }) {
   return { area, minute, today: holidayAsSunday(today), yesterday: holidayAsSunday(yesterday) };
 }
 
-function goesThatWay({ heading }, { pickup, destination }) {
-  if (!heading) return true;
-  const [east, north] = HEADINGS[heading];
-  return east * (destination.lng - pickup.lng) + north * (destination.lat - pickup.lat) > 0;
-}
-
 const plainName = (road) => road.toLowerCase().replaceAll(/[ -]/g, '');
 
 /**
  * `{ record, seconds }` for each of a route's stretches: the traffic record in force on it, and the
  * seconds to which its percentage applies. One that names the road applies in full, in town or out.
  */
-export function exposureOf(route, ends, moment, { traffic }) {
-  const ofArea = traffic.filter((record) => record.area === moment.area.id);
+export function exposureOf(route, moment, { map, records }) {
+  const ofArea = records.traffic.filter((record) => record.area === moment.area.id);
   const general = findInForce(
     ofArea.filter(({ road }) => !road),
     moment,
   )?.record;
-  const ofRoads = ofArea.filter((record) => record.road && goesThatWay(record, ends));
-  return route.stretches.map(({ road, seconds, trafficSeconds }) => {
-    const own = findInForce(
-      ofRoads.filter((record) => plainName(record.road) === plainName(road)),
-      moment,
-    );
-    return own ? { record: own.record, seconds } : { record: general, seconds: trafficSeconds };
+  const ofRoads = ofArea.filter(({ road }) => road);
+  return route.stretches.map((stretch) => {
+    const holds = ({ road, heading }) =>
+      plainName(road) === plainName(stretch.road) &&
+      (!heading || HEADINGS[heading](map.router.displacementOf(stretch)));
+    const own = findInForce(ofRoads.filter(holds), moment)?.record;
+    return own
+      ? { record: own, seconds: stretch.seconds }
+      : { record: general, seconds: stretch.trafficSeconds };
   });
 }
 
@@ -76,12 +72,11 @@ export function timeJourney(route, exposure) {
 }
 
 /** Whole minutes for a taxi that is already on its way, or null where no road leads. `context` is `{ map, records, now }`. */
-export function driveMinutes(pickup, destination, context) {
-  const { map, records, now } = context;
-  const route = map.router.measure(pickup, destination);
+export function driveMinutes(from, to, context) {
+  const { map, now } = context;
+  const route = map.router.measure(from, to);
   if (!route) return null;
-  const moment =
-    trafficMomentAt(pickup, now, context) ?? trafficMomentAt(destination, now, context);
-  const exposure = moment ? exposureOf(route, { pickup, destination }, moment, records) : [];
+  const moment = trafficMomentAt(from, now, context) ?? trafficMomentAt(to, now, context);
+  const exposure = moment ? exposureOf(route, moment, context) : [];
   return toMinutes(route.durationSeconds + 60 * minutesOver(exposure, delayOf));
 }

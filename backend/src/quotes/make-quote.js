@@ -44,7 +44,7 @@ export function planJourney(ends, at, context) {
   const { pickup, destination } = ends;
   const { route, meetingPoint } = routeFromMeetingPoint(ends, context);
   const moment = trafficMomentAt(pickup, at, context);
-  const exposure = exposureOf(route, ends, moment, context.records);
+  const exposure = exposureOf(route, moment, context);
   const time = timeJourney(route, exposure);
   const distanceKm = toKilometres(route.distanceMetres);
   const trip = {

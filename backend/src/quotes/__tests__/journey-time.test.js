@@ -134,6 +134,20 @@ describe('on the real map', needsSharedData, () => {
     assert.ok(morning >= night * 1.25, `${night} and ${morning}`);
   });
 
+  test('the morning queue on the TF-5 delays a run to the south airport, but not the way back', () => {
+    const [resort, airport] = [
+      { lat: 28.4163, lng: -16.5435 },
+      { lat: 28.04875, lng: -16.57529 },
+    ];
+    const queue = (pickup, destination) => {
+      const [morning, noon] = ['08:00', '12:00'].map(
+        (time) => quoteOn(map, { pickup, destination }, `${THURSDAY}T${time}`).durationMin,
+      );
+      return morning - noon;
+    };
+    assert.ok(queue(resort, airport) >= 10 && queue(airport, resort) <= 3);
+  });
+
   test('from a pedestrian square, the passenger is told where to walk, and the route starts there', () => {
     const square = { lat: 36.72108, lng: -4.42194 };
     const { meetingPoint, estimatedLegs, pickup } = quoteOn(map, {

@@ -2,8 +2,13 @@ import { decimal, oneOf, optional, slug, text } from '../cells.js';
 import { days, timeOfDay } from '../time-cells.js';
 import { provenance } from './shared.js';
 
-/** Each as the way that it points: `[east, north]`. */
-export const HEADINGS = { north: [0, 1], east: [1, 0], south: [0, -1], west: [-1, 0] };
+/** Whether a drive along a road, from where it is joined to where it is left, heads that way. */
+export const HEADINGS = {
+  north: ({ north }) => north > 0,
+  east: ({ east }) => east > 0,
+  south: ({ north }) => north < 0,
+  west: ({ east }) => east < 0,
+};
 
 export const EXTRA_PERCENT = { min: -30, max: 500 };
 

@@ -2,7 +2,6 @@ import { boxAround, metresBetween } from '@taxi-request/common';
 import Flatbush from 'flatbush';
 import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
 import { segmentOf } from '../arcs.js';
-import { surveyRoadDensity } from './road-density.js';
 import { firstPointOf, lastPointOf, positionOf } from './shapes.js';
 
 const STREET_CLASSES = ['residential', 'living_street', 'unclassified', 'tertiary', 'secondary'];
@@ -28,10 +27,7 @@ export function townOf({ lat, lng, tags }) {
   return population >= SMALLEST_TOWN ? { lat, lng, population } : null;
 }
 
-/**
- * For each segment: `builtUp` and `cityTraffic`, each from 0 to 1, `areSignalsMapped` near it, and the
- * `roadDensity` of its district in km per km².
- */
+/** For each segment: `builtUp` and `cityTraffic`, each from 0 to 1, and whether `areSignalsMapped` near it. */
 export function surveySurroundings(graph, towns) {
   const middleOf = (segment) => {
     const first = positionOf(graph.shapes, firstPointOf(graph.shapes, segment));
@@ -39,14 +35,11 @@ export function surveySurroundings(graph, towns) {
     return { lat: (first.lat + last.lat) / 2, lng: (first.lng + last.lng) / 2 };
   };
   const streetDensityAt = surveyStreets(graph, middleOf);
-  const roadDensityAt = surveyRoadDensity(graph, middleOf);
   const hasSignalNear = surveySignals(graph, middleOf);
   const townsAt = surveyTowns(towns);
 
-  const [builtUp, cityTraffic, roadDensity] = Array.from(
-    { length: 3 },
-    () => new Float32Array(graph.segmentCount),
-  );
+  const builtUp = new Float32Array(graph.segmentCount);
+  const cityTraffic = new Float32Array(graph.segmentCount);
   const areSignalsMapped = new Uint8Array(graph.segmentCount);
   for (let segment = 0; segment < graph.segmentCount; segment++) {
     const middle = middleOf(segment);
@@ -54,9 +47,8 @@ export function surveySurroundings(graph, towns) {
     builtUp[segment] = Math.max(streetDensityAt(middle), town.nearness);
     cityTraffic[segment] = town.cityTraffic;
     areSignalsMapped[segment] = hasSignalNear(middle);
-    roadDensity[segment] = roadDensityAt(middle);
   }
-  return { builtUp, cityTraffic, areSignalsMapped, roadDensity };
+  return { builtUp, cityTraffic, areSignalsMapped };
 }
 
 const cellOf = cellGrid(CELL_METRES);

@@ -1,4 +1,4 @@
-import { reverseOf, segmentOf } from '../arcs.js';
+import { isBackward, reverseOf, segmentOf } from '../arcs.js';
 import {
   ESTIMATED_LEG_KMH,
   PULLING_AWAY_SECONDS,
@@ -33,6 +33,8 @@ export function measureTrip(roads, path, estimatedLegs) {
     if (stretch?.label !== label) {
       stretch = byLabel.get(label) ?? {
         label,
+        firstArc: arc,
+        lastArc: arc,
         road: roads.labels[label],
         metres: 0,
         seconds: 0,
@@ -42,6 +44,7 @@ export function measureTrip(roads, path, estimatedLegs) {
     }
     const turnsRound = index > 0 && arc === reverseOf(arcs[index - 1]);
     const seconds = roads.arcSeconds[arc] * share + (turnsRound ? TURNING_ROUND_SECONDS : 0);
+    stretch.lastArc = arc;
     stretch.metres += roads.metres[segment] * share;
     stretch.seconds += seconds;
     stretch.trafficSeconds += (seconds * roads.arcTrafficPercent[arc]) / 100;
@@ -60,6 +63,13 @@ export function measureTrip(roads, path, estimatedLegs) {
     via: mainRoads(stretches, metres),
     estimatedLegs,
   };
+}
+
+/** How far a stretch takes the taxi, as `{ north, east }` in the lines' own units. */
+export function displacementOf(lines, { firstArc, lastArc }) {
+  const startOf = (arc) => lines.pointsOf(segmentOf(arc)).at(isBackward(arc) ? -1 : 0);
+  const [from, to] = [startOf(firstArc), startOf(reverseOf(lastArc))];
+  return { north: to[0] - from[0], east: to[1] - from[1] };
 }
 
 const sumOf = (items, field) => items.reduce((sum, item) => sum + item[field], 0);

@@ -5,7 +5,7 @@ import { readRoadFile } from '../road-files.js';
 import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
 import { crossesSea } from '../rules/sea.js';
 import { streetNameOf } from '../street-names.js';
-import { measureTrip } from './measure-path.js';
+import { displacementOf, measureTrip } from './measure-path.js';
 import { PathFinder } from './path-finder.js';
 import { polylineOf } from './polyline.js';
 import { Snapper } from './snapper.js';
@@ -62,6 +62,8 @@ export async function openRouter(dir, { municipalities }) {
       };
       return trip;
     },
+
+    displacementOf: (stretch) => displacementOf(lines, stretch),
 
     /** As `route`, without the line and the stops; null where it would refuse. */
     measure(from, to) {
