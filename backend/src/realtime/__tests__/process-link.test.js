@@ -15,7 +15,7 @@ test(
     const passenger = await receiver.signUp();
     await eventually(async () => (await passenger.send('GET /health')).status === 200);
     const socket = await passenger.connect();
-    const lengths = Array.from({ length: 400 }, (_, index) => 7600 + index);
+    const lengths = Array.from({ length: 500 }, (_, index) => 7600 + index);
 
     for (const length of lengths) {
       sender.app.services.live.tell([passenger.id], 'padding', 'x'.repeat(length));
