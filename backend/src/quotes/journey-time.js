@@ -5,10 +5,10 @@ import { HEADINGS } from '../reference/tables/traffic.js';
 
 // The router times empty roads. The area's traffic records say how much longer they take at an hour.
 
-const BOARDING_SECONDS = 60;
+const BOARDING_SECONDS = 45;
 
 // Fitted to real trips. Jams vary from day to day, and luck at junctions evens out as a trip grows.
-const CAUTION = { ofJourney: 0.1, ofDelay: 0.5, perRootTownMinute: 1.25 };
+const CAUTION = { ofJourney: 0.1, ofDelay: 0.5, perRootTownMinute: 1.2 };
 
 /** The day's labels end with its weekday. */
 const holidayAsSunday = ({ date, labels }) => ({

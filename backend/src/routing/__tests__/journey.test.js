@@ -107,7 +107,7 @@ describe('journey time', () => {
       return (await driveAlong(points, SECONDARY, { nodes, ways: Object.fromEntries(sideStreets) }))
         .durationSeconds;
     };
-    assertNear((await secondsWith(2)) - (await secondsWith(0)), 8, 0.5);
+    assertNear((await secondsWith(2)) - (await secondsWith(0)), 10, 0.5);
     assertNear(await secondsWith(0, city('600000')), await secondsWith(8, city('600000')), 3);
   });
 });

@@ -9,7 +9,7 @@ export const ESTIMATED_LEG_KMH = 20;
 const CLASS_KMH = {
   motorway: [112, 90],
   trunk: [90, 70],
-  primary: [75, 50],
+  primary: [75, 53],
   secondary: [60, 41],
   tertiary: [48, 38],
   unclassified: [38, 30],
@@ -28,7 +28,7 @@ const YARD_KMH = 12;
 const UNPAVED_KMH = 25;
 const SIDEWAYS_ACCELERATION = 2;
 const SLOWEST_BEND_KMH = 20;
-const SIGNAL_SECONDS = 4;
+const SIGNAL_SECONDS = 5;
 const USUAL_CITY_SIGNALS_PER_KM = 3.8;
 
 /** Against the streets of a city. */
