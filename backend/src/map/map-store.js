@@ -25,6 +25,7 @@ export async function readManifest(mapDir) {
 
 /** The name of a file that is not as the build left it, if there is one. */
 export async function findDamagedFile({ dir, checksums }) {
+  if (!checksums) return MANIFEST;
   for (const [file, checksum] of Object.entries(checksums)) {
     if (checksum !== (await checksumOf(path.join(dir, file)).catch(() => null))) return file;
   }
