@@ -19,9 +19,3 @@ export function project(lat, lng) {
   const sine = Math.sin((clamped * Math.PI) / 180);
   return { x: lng / 360 + 0.5, y: 0.5 - Math.log((1 + sine) / (1 - sine)) / (4 * Math.PI) };
 }
-
-/** `[z, x, y]` of the tile that shows a point. */
-export function tileAt({ lat, lng }, zoom) {
-  const { x, y } = project(lat, lng);
-  return [zoom, Math.floor(x * 2 ** zoom), Math.floor(y * 2 ** zoom)];
-}
