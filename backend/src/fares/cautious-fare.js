@@ -1,7 +1,7 @@
 // The spec's formula counts little of the slow time that a meter charges, and nothing for another way round.
 // Both allowances are fitted to meters simulated on real trips. They grow with the part of a trip that is in town,
 // so on a long motorway run `fareHigh` already holds them.
-const DETOUR_KM_PER_ROOT_TOWN_MINUTE = 0.9;
+const DETOUR_KM_PER_ROOT_TOWN_MINUTE = 0.95;
 const CHARGED_SHARE_OF_TOWN_MINUTES = 0.2;
 
 const STEP_EUROS = 0.5;
