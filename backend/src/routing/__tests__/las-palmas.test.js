@@ -36,6 +36,13 @@ describe('on untouched OSM data of Las Palmas', needsSharedData, () => {
     assert.deepEqual([...new Set(await faultsIn(10_000))], []);
   });
 
+  test("a route to the botanical garden's main entrance ends within a few steps of it", async () => {
+    const { router } = await buildRouter(EXTRACT);
+    const entrance = { lat: 28.06677, lng: -15.46237 };
+    const { stops } = router.route({ lat: 28.1007, lng: -15.4147 }, entrance);
+    assert.ok(stops.destination.metresAway < 50, `${stops.destination.metresAway} m`);
+  });
+
   test('the audit catches a router that is kept from those rules', async () => {
     const { way, finish } = createRoadCollector();
     const withoutOneWay = ({ tags: { oneway, ...tags }, ...rest }, wanted) =>

@@ -4,6 +4,7 @@ import codec from '@googlemaps/polyline-codec';
 import { metresBetween } from '@taxi-request/common';
 import { shippedRecords } from '../../reference/index.js';
 import { needsSharedData, openRealMap } from '../../testing/shared-data.js';
+import { assertBetween } from './assertions.js';
 
 describe('on the real map', needsSharedData, () => {
   let map;
@@ -28,6 +29,52 @@ describe('on the real map', needsSharedData, () => {
   test('a taxi from Barcelona airport does not go right round the city to the Sagrada Família', () => {
     const airport = shippedRecords().airports.find(({ id }) => id === 'BCN-T1');
     assert.ok(map.router.route(airport, { lat: 41.4036, lng: 2.1744 }).distanceMetres < 23_000);
+  });
+
+  const pin = (text) => {
+    const [lat, lng] = text.split(',').map(Number);
+    return { lat, lng };
+  };
+  const placeOf = (text) =>
+    /^\d/.test(text)
+      ? pin(text)
+      : map.places.search(text, { records: shippedRecords(), language: 'en' })[0];
+  const routeOf = (from, to) => map.router.route(placeOf(from), placeOf(to));
+
+  const DIRECT_TRIPS = [
+    ['41.39857,2.21207', '41.37732,2.08809', 16],
+    ['41.36812,2.15848', '41.44478,2.24499', 16],
+    ['28.3956,-16.5759', '28.41627,-16.54351', 7.5],
+    ['28.4682,-16.2546', 'Auditorio de Tenerife', 3.5],
+    ['TFN', 'Finca Los Geranios', 8],
+  ];
+  for (const [from, to, mostKm] of DIRECT_TRIPS) {
+    test(`${from} to ${to} is under ${mostKm} km, with no ring road or motorway detour`, () => {
+      assertBetween(routeOf(from, to).distanceMetres / 1000, mostKm / 3, mostKm);
+    });
+  }
+
+  const AIRPORT_RUNS = [
+    ['TFS', 'Puerto de la Cruz', ['TF-1', 'TF-5']],
+    ['LPA', 'Puerto de Mogán', ['GC-1']],
+    ['ACE', '28.864,-13.829', ['LZ-2']],
+    ['FUE', 'Morro Jable', ['FV-2']],
+  ];
+  for (const [airport, resort, via] of AIRPORT_RUNS) {
+    test(`${airport} to ${resort} keeps to ${via.join(' and ')}`, () => {
+      assert.deepEqual(routeOf(airport, resort).via, via);
+    });
+  }
+
+  test('a pickup moved 20 m in Arrecife leaves the distance within a tenth', () => {
+    const [before, after] = ['28.96018,-13.54745', '28.96031,-13.54730'].map(
+      (pickup) => routeOf(pickup, '28.9942,-13.48996').distanceMetres,
+    );
+    assertBetween(after / before, 1 / 1.1, 1.1);
+  });
+
+  test('La Graciosa is no taxi ride from Lanzarote', () => {
+    assert.throws(() => routeOf('ACE', 'Caleta de Sebo'), { code: 'no_route' });
   });
 
   test('no ferry is taken, and no road is found from the open sea', () => {
