@@ -64,6 +64,17 @@ describe('two one-way roads 20 m apart', () => {
   });
 });
 
+test('a passenger is not set down across a motorway to save a few hundred metres', async () => {
+  const { route } = await drawMap({
+    nodes: {
+      ...{ a: [0, 0], b: [1200, 0], c: [1200, 70], d: [0, 70] },
+      ...{ w: [-500, 20], e: [2000, 20] },
+    },
+    ways: { 'a b c d': {}, 'w e': { highway: 'motorway', oneway: 'no' }, 'w a': {} },
+  });
+  assertAt(route([100, 0], [1050, 45]).line.at(-1), [1050, 70]);
+});
+
 test('a route says where the taxi stands at each end, and on what', async () => {
   const { route } = await drawMap({
     nodes: { a: [0, 0], b: [500, 0], c: [3000, 0] },

@@ -53,23 +53,20 @@ export class Snapper {
     const boxes = [];
     this.#index.search(...pin.boxWithin(radius), (segment, west, south, east, north) => {
       if (!isStoppable[segment]) return;
-      const handicap = this.#handicaps[profile[segment]];
-      boxes.push({
-        segment,
-        handicap,
-        least: pin.metresToBox(west, south, east, north) + handicap,
-      });
+      boxes.push({ segment, metres: pin.metresToBox(west, south, east, north) });
     });
 
+    // A road that scores too badly to stop on may still lie in the way, so it is kept.
     const found = [];
     let worstScore = Infinity;
-    for (const { segment, handicap, least } of boxes.sort((a, b) => a.least - b.least)) {
-      if (least > worstScore) break;
+    for (const { segment, metres } of boxes.sort((a, b) => a.metres - b.metres)) {
+      if (metres > worstScore) break;
       const points = this.#lines.pointsOf(segment);
       const stop = pin.nearestOn(points);
-      const score = stop.metresAway + handicap;
-      if (score > worstScore || stop.metresAway > MAX_SNAP_METRES || !isUsable(stop)) continue;
+      if (stop.metresAway > Math.min(worstScore, MAX_SNAP_METRES) || !isUsable(stop)) continue;
       const road = profiles[profile[segment]];
+      const handicap = this.#handicaps[profile[segment]];
+      const score = stop.metresAway + handicap;
       found.push(Object.assign(stop, { segment, points, road, handicap, score }));
       worstScore = Math.min(worstScore, score + leewayMetres(stop.metresAway));
     }
