@@ -34,14 +34,12 @@ test('a driver whose position never comes stays offline, with a message', async 
   const driver = await server.signUp({ role: 'driver' });
   const page = await openAsDriver(t, server, driver);
   await page.clock.install();
-  await page.evaluate(
-    () => (navigator.geolocation.getCurrentPosition = () => (window.asked = true)),
-  );
+  await page.evaluate(() => (navigator.geolocation.watchPosition = () => (window.asked = true)));
 
   await onlineSwitch(page).click();
   await see(page, 'Finding your position…');
   await page.waitForFunction(() => window.asked);
-  await page.clock.fastForward('00:10');
+  await page.clock.fastForward('00:20');
   await see(page, 'We couldn’t find your location');
   await assertOffline(page, driver);
 });

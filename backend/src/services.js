@@ -16,6 +16,7 @@ import { createNearbyTaxis } from './rides/nearby-taxis.js';
 import { createOffers } from './rides/offers.js';
 import { createRideViews } from './rides/ride-views.js';
 import { createRides } from './rides/rides.js';
+import { createTripContext } from './rides/trip-context.js';
 
 /** Each part may use the ones above it. */
 const PARTS = {
@@ -25,6 +26,7 @@ const PARTS = {
   passwordThrottle: createPasswordThrottle,
   accounts: createAccounts,
   favourites: createFavourites,
+  tripContext: createTripContext,
   nearbyTaxis: createNearbyTaxis,
   quotes: createQuotes,
   rideViews: createRideViews,

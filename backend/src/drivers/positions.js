@@ -1,5 +1,6 @@
 import { HOUR_MS, SECOND_MS, metresBetween } from '@taxi-request/common';
 import { sql } from 'kysely';
+import { unsynced } from '../db/unsynced.js';
 import { createWriteBatcher } from '../db/write-batcher.js';
 import { NO_POSITION, driverOffline } from './driver-store.js';
 
@@ -34,14 +35,13 @@ async function storePositions(db, positions, now) {
     ({ userId, lat, lng }) =>
       sql`(${userId}, cast(${lat} as double precision), cast(${lng} as double precision))`,
   );
-  await sql`
+  const update = sql`
     with reported ("reporterId", lat, lng) as (values ${sql.join(rows)})
     update drivers set "lastLat" = lat, "lastLng" = lng, "lastSeenAt" = ${now}
     from reported
     where "userId" = "reporterId"
-      and (online = 1 or exists (select 1 from rides where "driverId" = "userId" and "endedAt" is null))`.execute(
-    db,
-  );
+      and (online = 1 or exists (select 1 from rides where "driverId" = "userId" and "endedAt" is null))`;
+  await unsynced(db, (connection) => update.execute(connection));
 }
 
 export function createPositions({ db, clock, dispatch, rideViews }) {

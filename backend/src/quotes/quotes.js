@@ -1,4 +1,5 @@
 import { HOUR_MS, MINUTE_MS } from '@taxi-request/common';
+import { unsynced } from '../db/unsynced.js';
 import { createWriteBatcher } from '../db/write-batcher.js';
 import { toLocalTime } from '../fares/index.js';
 import { Refusal } from '../lib/refusal.js';
@@ -20,7 +21,9 @@ export const markQuoteSent = (trx, id) =>
     .executeTakeFirstOrThrow(noSuchQuote);
 
 export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
-  const store = createWriteBatcher((rows) => db.insertInto('quotes').values(rows).execute());
+  const store = createWriteBatcher((rows) =>
+    unsynced(db, (connection) => connection.insertInto('quotes').values(rows).execute()),
+  );
 
   const selectQuote = (id) => db.selectFrom('quotes').select('body').where('id', '=', id);
   const readQuote = async (query) =>

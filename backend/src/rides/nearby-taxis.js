@@ -27,15 +27,15 @@ const countBySquare = (db, now) =>
  * The free taxis that a request would reach. Answers come from a count by square, taken every few seconds, and
  * never from a position: no number of questions tells where in its square a taxi is.
  */
-export function createNearbyTaxis({ db, map, clock, reference }) {
+export function createNearbyTaxis({ db, clock, tripContext }) {
   const counts = new LRUCache({ max: 2, fetchMethod: () => countBySquare(db, clock.now()) });
 
   return {
     /** `{ taxis, waitMin }`; with no taxi, `waitMin` is null. */
     async at(pickup) {
-      const now = clock.now();
+      const context = await tripContext();
       const reach = reachFrom(pickup);
-      const squares = await counts.fetch(Math.floor(now / DURATIONS.positionIntervalMs));
+      const squares = await counts.fetch(Math.floor(context.now / DURATIONS.positionIntervalMs));
       let taxis = 0;
       let nearest;
       for (const square of squares) {
@@ -47,7 +47,6 @@ export function createNearbyTaxis({ db, map, clock, reference }) {
       }
       if (!nearest) return { taxis, waitMin: null };
 
-      const context = { map, records: await reference.current(), now };
       const waitMin =
         driveMinutes(nearest.square, pickup, context) ??
         Math.ceil(nearest.metres / CROW_METRES_PER_MINUTE);

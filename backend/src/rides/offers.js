@@ -1,5 +1,6 @@
 import { DAY_MS, DURATIONS, SERVER_EVENTS, metresBetween, tripSchema } from '@taxi-request/common';
 import { findActiveRide } from '../db/active-ride.js';
+import { prepared } from '../db/prepared.js';
 import { toIso } from '../lib/clock.js';
 import { groupBy } from '../lib/group-by.js';
 import { toKilometres } from '../lib/rounding.js';
@@ -25,27 +26,22 @@ function presentRequest({ id, passengers, dueAt }, quote, language, context) {
   };
 }
 
-const presentOffer = (request, pickupMetres, sentAt) => ({
+const presentOffer = (request, { pickupMetres, sentAt }) => ({
   ...request,
   pickupDistanceKm: toKilometres(pickupMetres),
   sentAt: toIso(sentAt),
 });
 
+const findOffered = prepared((db, { id }) =>
+  db.selectFrom('offers').select('driverId').where('rideId', '=', id),
+);
+
 /** The open requests that drivers were sent. */
-export function createOffers({ db, map, clock, live, reference }) {
-  const currentContext = async () => ({
-    map,
-    records: await reference.current(),
-    now: clock.now(),
-  });
-
-  const ownOffer = (query, caller, rideId) =>
-    query.where('rideId', '=', rideId).where('driverId', '=', caller.id);
-
+export function createOffers({ db, clock, live, tripContext }) {
   return {
     async list(caller) {
       if (await findActiveRide(db, caller)) return [];
-      const context = await currentContext();
+      const context = await tripContext();
       const rows = await db
         .selectFrom('offers')
         .innerJoin('rides', 'rides.id', 'offers.rideId')
@@ -65,41 +61,39 @@ export function createOffers({ db, map, clock, live, reference }) {
         .map((row) => {
           const request = presentRequest(row, JSON.parse(row.body), row.language, context);
           const metres = row.lat === null ? row.pickupMetres : metresBetween(row, request.pickup);
-          return presentOffer(request, metres, row.sentAt);
+          return presentOffer(request, { ...row, pickupMetres: metres });
         })
         .sort((a, b) => a.pickupDistanceKm - b.pickupDistanceKm);
     },
 
-    assertSentTo: (caller, rideId) =>
-      ownOffer(db.selectFrom('offers'), caller, rideId)
-        .select('rideId')
-        .executeTakeFirstOrThrow(noSuchRide),
+    async assertSentTo(caller, id) {
+      const offered = await findOffered(db, { id });
+      if (!offered.some(({ driverId }) => driverId === caller.id)) throw noSuchRide();
+    },
 
     dismiss: (caller, rideId) =>
-      ownOffer(db.updateTable('offers').set({ dismissed: 1 }), caller, rideId)
+      db
+        .updateTable('offers')
+        .set({ dismissed: 1 })
+        .where('rideId', '=', rideId)
+        .where('driverId', '=', caller.id)
         .returning('rideId')
         .executeTakeFirstOrThrow(noSuchRide),
 
-    /** Sends out the offers that `addOffers` made. */
+    /** Sends out the offers that `addOffers` made. Drivers who would read the same share one event. */
     async announceNew(ride, quote, made) {
-      const context = await currentContext();
+      const context = await tripContext();
       for (const [language, offers] of groupBy(made, (offer) => offer.language)) {
         const request = presentRequest(ride, quote, language, context);
-        for (const { driverId, pickupMetres, sentAt } of offers)
-          live.tell(
-            [driverId],
-            SERVER_EVENTS.offerNew,
-            presentOffer(request, pickupMetres, sentAt),
-          );
+        for (const alike of groupBy(offers, (offer) => toKilometres(offer.pickupMetres)).values()) {
+          const driverIds = alike.map(({ driverId }) => driverId);
+          live.tell(driverIds, SERVER_EVENTS.offerNew, presentOffer(request, alike[0]));
+        }
       }
     },
 
     async announceClosed(ride) {
-      const offered = await db
-        .selectFrom('offers')
-        .select('driverId')
-        .where('rideId', '=', ride.id)
-        .execute();
+      const offered = await findOffered(db, ride);
       const others = offered.map(({ driverId }) => driverId).filter((id) => id !== ride.driverId);
       live.tell(others, SERVER_EVENTS.offerTaken, { rideId: ride.id, reason: closingReason(ride) });
     },

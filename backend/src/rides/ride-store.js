@@ -1,6 +1,7 @@
 import { isActive, statusesBefore } from '@taxi-request/common';
 import { sql } from 'kysely';
 import { userColumn } from '../db/active-ride.js';
+import { prepared } from '../db/prepared.js';
 import { Refusal } from '../lib/refusal.js';
 
 const TIME_COLUMNS = { accepted: 'acceptedAt', arrived: 'arrivedAt', in_progress: 'startedAt' };
@@ -10,16 +11,18 @@ export const IS_SEARCHING = ['status', '=', sql.lit('searching')];
 
 export const noSuchRide = () => new Refusal('not_found', 'There is no such ride.');
 
-/** The row of a ride that the user takes part in. Anyone else's is "not found". */
-export const getOwnRide = (db, user, id) =>
-  db
-    .selectFrom('rides')
-    .selectAll()
-    .where('id', '=', id)
-    .where(userColumn(user), '=', user.id)
-    .executeTakeFirstOrThrow(noSuchRide);
+const findRide = prepared((db, { id }) => db.selectFrom('rides').selectAll().where('id', '=', id));
 
-export const logMove = (trx, move) => trx.insertInto('rideMoves').values(move).execute();
+/** The row of a ride that the user takes part in. Anyone else's is "not found". */
+export async function getOwnRide(db, user, id) {
+  const [ride] = await findRide(db, { id });
+  if (ride?.[userColumn(user)] !== user.id) throw noSuchRide();
+  return ride;
+}
+
+export const logMove = prepared((trx, { rideId, status, by, at }) =>
+  trx.insertInto('rideMoves').values({ rideId, status, by, at }),
+);
 
 /**
  * The one place where a status changes: a conditional update by the transition table, then a line in the log.

@@ -42,18 +42,11 @@ function presentTo({ role }, row, context) {
 }
 
 /** How rides are read and announced. Passenger and driver each get their view, and nobody else gets any. */
-export function createRideViews({ db, map, clock, live, reference }) {
-  /** Resolves to `[rows, context]`. */
-  const withContext = (rows) =>
-    Promise.all([
-      rows,
-      reference.current().then((records) => ({ map, records, now: clock.now() })),
-    ]);
-
+export function createRideViews({ db, live, tripContext }) {
   async function load(id) {
-    const [[row], context] = await withContext(findFullRide(db, { id }));
+    const [row] = await findFullRide(db, { id });
     if (!row) throw noSuchRide();
-    return [row, context];
+    return [row, await tripContext()];
   }
 
   return {
@@ -67,9 +60,12 @@ export function createRideViews({ db, map, clock, live, reference }) {
           eb(eb.refTuple('rides.createdAt', 'rides.id'), '<', eb.tuple(last.createdAt, last.id)),
         );
       }
-      const [rows, context] = await withContext(
-        page.orderBy('rides.createdAt', 'desc').orderBy('rides.id', 'desc').limit(limit).execute(),
-      );
+      const rows = await page
+        .orderBy('rides.createdAt', 'desc')
+        .orderBy('rides.id', 'desc')
+        .limit(limit)
+        .execute();
+      const context = await tripContext();
       return rows.map((row) => presentTo(caller, row, context));
     },
 
@@ -86,9 +82,8 @@ export function createRideViews({ db, map, clock, live, reference }) {
     /** Tells the passengers of these rides where their taxi is. */
     async announcePositions(rideIds) {
       if (rideIds.length === 0) return;
-      const [rows, context] = await withContext(
-        selectFullRides(db).where('rides.id', 'in', rideIds).execute(),
-      );
+      const rows = await selectFullRides(db).where('rides.id', 'in', rideIds).execute();
+      const context = await tripContext();
       for (const row of rows) {
         const position = taxiPosition(row, JSON.parse(row.quote), context);
         if (!position) continue;
