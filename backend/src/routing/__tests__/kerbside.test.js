@@ -70,7 +70,7 @@ test('a passenger is not set down across a motorway to save a few hundred metres
       ...{ a: [0, 0], b: [1200, 0], c: [1200, 70], d: [0, 70] },
       ...{ w: [-500, 20], e: [2000, 20] },
     },
-    ways: { 'a b c d': {}, 'w e': { highway: 'motorway', oneway: 'no' }, 'w a': {} },
+    ways: { 'w a b': {}, 'b c d': {}, 'w e': { highway: 'motorway', oneway: 'no' } },
   });
   assertAt(route([100, 0], [1050, 45]).line.at(-1), [1050, 70]);
 });
