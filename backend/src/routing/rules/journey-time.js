@@ -37,7 +37,7 @@ const TRAFFIC_SHARE = { openRoad: 0.15, builtUp: 0.4, cityFastRoad: 0.7 };
 export const secondsAt = (kmh, metres) => (metres * 3.6) / kmh;
 
 /** The speed that a yard or a loose surface holds any car to. */
-export function roadwayKmh({ isYard, isUnpaved }) {
+function roadwayKmh({ isYard, isUnpaved }) {
   return Math.min(isYard ? YARD_KMH : Infinity, isUnpaved ? UNPAVED_KMH : Infinity);
 }
 
