@@ -1,7 +1,7 @@
 import { Stack, ThemeProvider } from 'expo-router';
 import { hide as hideSplash, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect } from 'react';
+import { useDeferredValue, useEffect } from 'react';
 import { View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { useOwedSignOuts } from '@/api/sign-outs';
@@ -19,7 +19,8 @@ preventAutoHideAsync();
 
 export function RootLayout() {
   const restored = useSession((session) => session.restored);
-  const ready = useFontsReady() && restored;
+  // Never in the first render, when the router would not hear of a guard's redirect, and keep the address.
+  const ready = useDeferredValue(useFontsReady() && restored, false);
 
   useEffect(() => watchNetwork(), []);
   useEffect(() => {
