@@ -1,5 +1,7 @@
 import { DarkTheme } from 'expo-router';
-import { MD3DarkTheme, configureFonts } from 'react-native-paper';
+import { configureFonts } from 'react-native-paper';
+// By its path: Paper's Babel plugin does not know this name, and would bundle all of Paper for it.
+import { MD3DarkTheme } from 'react-native-paper/lib/module/styles/themes/v3/DarkTheme';
 import { colours } from './tokens';
 import { typography } from './typography';
 
