@@ -65,7 +65,7 @@ test('a favourite that was deleted elsewhere leaves the list, whatever is done n
   await see(page, 'No favourites yet');
 });
 
-test('renaming a favourite keeps the place that another device gave it', async (t) => {
+test('editing a favourite keeps what another device changed in its other field', async (t) => {
   const { page, passenger, saved } = await openFavourites(t, { Flat: MALAGA_CENTRE });
   await tap(page, /^Flat/);
   await passenger.call(`PATCH /favourites/${saved[0].id}`, { place: MALAGA_AIRPORT });
@@ -74,7 +74,15 @@ test('renaming a favourite keeps the place that another device gave it', async (
   await tap(page, 'Save');
 
   await editorCloses(page);
-  await button(page, /^Flight.*Málaga Airport/).waitFor();
+  await tap(page, /^Flight.*Málaga Airport/);
+  await passenger.call(`PATCH /favourites/${saved[0].id}`, { label: 'Holiday' });
+
+  await tap(page, /^Málaga Airport/);
+  await pickPlace(page, HOTEL);
+  await tap(page, 'Save');
+
+  await editorCloses(page);
+  await button(page, new RegExp(`^Holiday.*${HOTEL}`)).waitFor();
 });
 
 test('a double tap on Delete takes one favourite, and sets nothing else off', async (t) => {
