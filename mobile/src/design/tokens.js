@@ -33,7 +33,7 @@ export const tint = (tone, opacity = 0.14) =>
     .toString(16)
     .padStart(2, '0');
 
-export const space = { xxs: 4, xs: 8, sm: 12, md: 16, gutter: 20, lg: 28, xl: 36 };
+export const space = { xxs: 4, xs: 8, sm: 12, md: 16, gutter: 20, lg: 28 };
 export const radius = { xs: 8, sm: 12, md: 16, lg: 22, pill: 999 };
 export const size = { touch: 44, button: 52, tabBar: 68, maxPageWidth: 520 };
 export const iconSize = { sm: 16, md: 20, lg: 22 };
