@@ -57,7 +57,7 @@ const BY_NAME = {
   cableCar: spot('station', 2.2, 'teleferico estacion', 300),
   busStation: spot('station', 3.2, 'autobuses estacion terminal', 400, 'busStation'),
   busStop: spot('station', 0, '', 300, 'busStop'),
-  port: spot('port', 3, 'puerto marina muelle ferry cruceros terminal', 1000),
+  port: spot('port', 3, 'puerto marina muelle ferry cruceros barco terminal', 1000),
   hospital: spot('venue', 2.8, 'hospital', 500, 'sight'),
   mall: spot('venue', 2.8, 'comercial centro', 500, 'sight'),
   golf: spot('venue', 2.6, 'golf club campo', 1500),

@@ -43,8 +43,11 @@ export function createIdentify(index, { placesAround, describe, reverse }) {
 
   return ({ lat, lng, placeId }, { records, language }) => {
     const point = { lat, lng };
-    const place =
-      terminalPlaceAt(records, point, language) ?? claimedPlace(point, placeId, language);
+    const terminal = terminalPlaceAt(records, point, language);
+    const claimed = claimedPlace(point, placeId, language);
+    // A quay may be lined with hotels and houses.
+    const isBesidePort = terminal?.kind === 'port' && ['hotel', 'address'].includes(claimed?.kind);
+    const place = isBesidePort ? claimed : (terminal ?? claimed);
     return place ? { ...place, ...point } : reverse(point, { records, language });
   };
 }

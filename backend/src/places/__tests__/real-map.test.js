@@ -54,7 +54,8 @@ const WITH_POSITION = [
   ]],
   ['Adeje', { lat: 28.1227, lng: -16.726 }, [[['riu'], { label: /Riu/i, kind: 'hotel' }]]],
   ['Málaga', airport('AGP'), [
-    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3'], { placeId: 'airport:AGP' }],
+    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals'], { placeId: 'airport:AGP' }],
+    [['cruise ship'], { placeId: 'port:malaga-cruises' }],
     [['Marbella'], { kind: 'town', town: 'Marbella' }],
     [['Madrid'], { kind: 'town', town: 'Madrid' }],
     [['Sevilla Santa Justa'], { label: /Sevilla Santa Justa/, kind: 'station' }],
@@ -171,6 +172,11 @@ describe('on the real map', needsSharedData, () => {
       search('cruise port', options)[0].label,
       'Kreuzfahrtterminal Barcelona, Moll Adossat',
     );
+  });
+
+  test('a resort across the sea is still that resort, and is said to be out of reach', () => {
+    const [{ kind, reachable }] = search('Puerto del Carmen', { near: airport('FUE') });
+    assert.deepEqual([kind, reachable], ['town', false]);
   });
 
   test('a pasted position is a pin there, wherever the passenger is', () => {

@@ -92,6 +92,14 @@ test('a pin on a cruise pier is that terminal, whatever its id', () => {
   assert.equal(terminalOf(records, find('buenaventura')), undefined);
 });
 
+test('a hotel on the quay is that hotel, though a pin there is the terminal', () => {
+  const hotel = find('buenaventura');
+  const portTerminals = [{ ...records.portTerminals[0], lat: hotel.lat, lng: hotel.lng }];
+  const options = { records: { ...records, portTerminals } };
+  assert.equal(places.identify(hotel, options).kind, 'hotel');
+  assert.equal(places.identify({ ...hotel, placeId: null }, options).kind, 'port');
+});
+
 test('the nearest taxi rank is found within the distance given, and names no pin', async () => {
   const map = drawTowns();
   map.node(at(100, 320), { amenity: 'taxi' });

@@ -32,21 +32,16 @@ export const READING = {
   synonym: 0.4,
   /** Two typed words that the map writes as one. */
   joined: 0.5,
-  /** By the letters typed: the longer a word, the likelier that it is finished. */
-  prefix: [0, 0.3, 0.8, 1.4, 2],
-  /** Beyond those, by whether it is a common word as it stands: "Palma" is seldom "Palmas". */
-  longPrefix: { rare: 2.4, common: 3.4 },
+  /** The longer a word, the likelier that it is finished, above all a common one: "Palma" is seldom "Palmas". */
+  prefix: { perLetter: 0.5, rare: 2.4, common: 3.4 },
   cognate: 2.2,
-  abbreviation: 2.5,
-  /** By the number of edits. */
-  typo: [0, 2.6, 5],
-  /** By the number of sounds that are spelt another way. */
-  sound: [0, 1.6, 2.8, 4],
-  /** Added to a slip when the map has the word as typed, by how many places use it. */
-  doubtOfKnownWord: [0, 2, 2.6, 3.2, 3.8],
+  perTypo: 2.6,
+  /** For each sound that is spelt another way. */
+  perSound: 1.5,
+  /** Added to a slip when the map has the word as typed. */
+  doubtOfKnownWord: { rare: 2.4, common: 3.8 },
   /** A spelling by ear is often some other place's true one: "Campelo" for Campello. */
   shareOfDoubtForSound: 0.7,
-  typoInPrefix: 2,
 };
 
 /** What a typed word costs when it is not in the name. */
@@ -62,9 +57,6 @@ export const ELSEWHERE = {
   otherStreetType: 2.5,
 };
 
-/** Naming a settlement less important than this costs the difference too. */
-export const WELL_KNOWN_SETTLEMENT = 4;
-
 /** What a typed word costs when it is nowhere. An aside's words share its cost. */
 export const MISSING = { filler: 0.5, aside: 4, number: 4, generic: 5.5, distinctive: 9 };
 
@@ -78,18 +70,16 @@ export const NAME = {
   /** For leaving out all of a name, and for each distinctive word left out. */
   untypedShare: 3.5,
   untypedWord: 0.5,
+  /** What is left of those when the query is only the place's kind or chain. */
+  untypedOfAKind: 0.2,
   /** A street may go by its last word, but a town goes by its first. */
   untypedStartOfSettlement: 2.5,
-  /** When a name need not be whole: a town's, after a word for its kind, or with only that word or its chain. */
-  untypedFactor: { settlement: 0.7, kindAskedFor: 0.75, kindOnly: 0.2 },
   /** "Playa Pocillos" is the beach before it is a hotel of that name. */
-  otherKind: 1,
+  otherKind: 1.5,
   /** With no "calle" and no number, "Faro de Pechiguera" is not the street named after it. */
-  bareStreet: 0.7,
+  bareStreet: 1,
   /** With no word for it, "Altea, Alicante" is not the airport that serves both. */
-  bareAirport: 1.2,
-  /** "Madrid airport" is not the district or the station called Aeropuerto. */
-  noAirport: 2,
+  bareAirport: 2,
   /** People translate the names of sights and streets, but seldom a hotel's. */
   translatedHotel: 0.6,
   outOfOrder: 0.8,

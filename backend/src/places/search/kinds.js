@@ -26,7 +26,6 @@ export class Kinds {
   #marks;
   #wordsOf;
   #kindWords;
-  #airportWord;
   #masks;
   #askedFor;
   #mayBeAddress;
@@ -37,7 +36,6 @@ export class Kinds {
   constructor(index, marks) {
     this.#marks = marks;
     this.#kindWords = KIND_WORDS.map((word) => findWord(index, word));
-    this.#airportWord = findWord(index, CATEGORY.airport.kindWord);
     this.#wordsOf = CATEGORIES.map(({ words }) =>
       words.split(' ').map((word) => findWord(index, word)),
     );
@@ -75,24 +73,24 @@ export class Kinds {
 
   /** How much it matters that some of a name was not typed. */
   untypedFactor(category) {
-    if (isSettlement(category)) return NAME.untypedFactor.settlement;
-    if (this.#isKindOnly && this.#masks[category]) return NAME.untypedFactor.kindOnly;
-    if (this.#isChainOnly && category === CATEGORY.hotel.id) return NAME.untypedFactor.kindOnly;
-    return this.#askedFor & this.#masks[category] ? NAME.untypedFactor.kindAskedFor : 1;
+    const isAskedFor = this.#isKindOnly
+      ? this.#masks[category] !== 0 && !isSettlement(category)
+      : this.#isChainOnly && category === CATEGORY.hotel.id;
+    return isAskedFor ? NAME.untypedOfAKind : 1;
   }
 
-  /** What it costs that the query asks for another kind of place. A town may have any name. */
+  /** What it costs that the query asks for another kind of place, or does not ask for this one. */
   mismatchCost(category) {
+    // A town may have any name, unless it is that of its airport.
+    const asked = isSettlement(category) ? this.#masks[CATEGORY.airport.id] : ~0;
+    const isOtherKind = this.#askedFor & asked && !(this.#askedFor & this.#masks[category]);
     const isBareStreet = category === CATEGORY.street.id && !this.#mayBeAddress;
     const isBareAirport =
       category === CATEGORY.airport.id && !this.#masks[category] && !this.#isOneWord;
-    const bare = (isBareStreet ? NAME.bareStreet : 0) + (isBareAirport ? NAME.bareAirport : 0);
-    return this.#otherKindCost(category) + bare;
-  }
-
-  #otherKindCost(category) {
-    if (!this.#askedFor || this.#askedFor & this.#masks[category]) return 0;
-    if (this.#askedFor & this.#marks.masks[this.#airportWord]) return NAME.noAirport;
-    return isSettlement(category) ? 0 : NAME.otherKind;
+    return (
+      (isOtherKind ? NAME.otherKind : 0) +
+      (isBareStreet ? NAME.bareStreet : 0) +
+      (isBareAirport ? NAME.bareAirport : 0)
+    );
   }
 }

@@ -1,7 +1,7 @@
 import { CATEGORIES } from '../categories.js';
 import { WEIGHTS } from '../text/vocabulary.js';
 import { IMPORTANCE_STEPS } from '../word-index/word-index.js';
-import { NAME, PARTIAL_MATCH_IMPORTANCE, READING } from './costs.js';
+import { ELSEWHERE, NAME, PARTIAL_MATCH_IMPORTANCE, READING } from './costs.js';
 import { NO_LOCALITY } from './typed-word.js';
 
 // A word found in the name also accounts for a word of the name, which is worth about this much.
@@ -26,12 +26,15 @@ export function matchName(index, marks, words, { place, from, to, untypedFactor 
     cost,
     houseCode: family === 'street' ? typed.houseCode : 0,
     isEndTyped: name.isEndTyped,
-    isLocated: words.some(namesSurroundings),
+    isLocated: typed.isLocated || words.some(namesMunicipality),
   };
 }
 
-const namesSurroundings = ({ locality, weight }) =>
-  locality !== NO_LOCALITY && weight === WEIGHTS.distinctive;
+// "Sevilla Santa Justa" says where it is, though with a word of its name.
+const namesMunicipality = ({ locality, localityCost, weight }) =>
+  locality !== NO_LOCALITY &&
+  localityCost === ELSEWHERE.municipality &&
+  weight === WEIGHTS.distinctive;
 
 function lacksTooMuch(typed, name, family) {
   if (family === 'settlement' && !typed.used) return true;
@@ -107,6 +110,7 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
     hasOwnWord,
     isNamedBeforeComma,
     houseCode,
+    isLocated: paidLocality !== NO_LOCALITY,
   };
 }
 

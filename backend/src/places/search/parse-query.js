@@ -7,10 +7,10 @@ import { withoutNoise, withoutPostalDetails } from './noise.js';
 const POSTCODE = new RegExp(`\\b(?:e-|c\\.?p\\.? ?)?(${POSTCODE_DIGITS})\\b`, 'i');
 const COUNTRY_AFTER_POSTCODE = /(?<!\bde)\s(?:espa[ñn]a|espanya)\W*$/i;
 
-/** "64/66" is number 64, "12 B" is "12B", "Larios4" and "Larios, 4" are "Larios 4", and "T2B" is "T2". */
+/** "64/66" is number 64, "12 B" is "12B", "Larios4" and "Larios, 4" are "Larios 4", and a terminal needs no letter. */
 const tidyNumbers = (text) =>
   text
-    .replace(/\b(t|terminal ?)(\d) ?[a-c]\b/gi, '$1$2')
+    .replace(/\b(t\d ?|terminal ?\d ?|terminal )[a-e](?= |,|$)/gi, '$1')
     .replace(/\b(\d{1,4})[a-z]? ?[-/] ?\d{1,4}\b/gi, '$1')
     .replace(/\b(\d{1,4})[ -]?(bis\b|[a-h](?= *(?:,|$)))/gi, '$1$2')
     .replace(/(\p{L}{4})(\d)/gu, '$1 $2')

@@ -13,13 +13,15 @@ const LETTERS_FOR = {
   abbreviation: 3,
   eachSound: 3,
   oneTypo: 4,
+  wholeWord: 5,
   cognate: 6,
   typoInPrefix: 5,
   translatedTypo: 5,
   twoTypos: 7,
 };
 
-const USES_OF_A_COMMON_WORD = READING.doubtOfKnownWord.length;
+const USES_OF_A_COMMON_WORD = 5;
+const MOST_SOUNDS = 3;
 
 const REMEMBERED_WORDS = 200;
 
@@ -81,24 +83,25 @@ export function createWordReader(index, spellingIndex) {
 /** The words that start with the text: it is unfinished if it is the last, or else cut short. */
 function completions(index, text, { isLast, uses }) {
   const longer = findPrefix(index, text);
-  if (longer && isLast) {
-    const whenLong = READING.longPrefix[uses >= USES_OF_A_COMMON_WORD ? 'common' : 'rare'];
-    return [{ ...longer, cost: READING.prefix[text.length] ?? whenLong }];
-  }
-  const isCutShort = longer && uses === 0 && text.length >= LETTERS_FOR.abbreviation;
-  return isCutShort ? [{ ...longer, cost: READING.abbreviation }] : [];
+  const isCutShort = uses === 0 && text.length >= LETTERS_FOR.abbreviation;
+  if (!longer || !(isLast || isCutShort)) return [];
+  const cost =
+    isLast && text.length < LETTERS_FOR.wholeWord
+      ? READING.prefix.perLetter * text.length
+      : READING.prefix[uses >= USES_OF_A_COMMON_WORD ? 'common' : 'rare'];
+  return [{ ...longer, cost }];
 }
 
 /** The words of which the text may be a slip, or a spelling by ear. */
 function corrections(index, text, { isLast, uses, isKnownStart }) {
   const { length } = text;
   if (kindOfWord(text) !== 'distinctive') return [];
-  const doubt = READING.doubtOfKnownWord[uses] ?? READING.doubtOfKnownWord.at(-1);
   const isLongShot = uses >= USES_OF_A_COMMON_WORD;
+  const doubt = uses === 0 ? 0 : READING.doubtOfKnownWord[isLongShot ? 'common' : 'rare'];
 
-  const maxChanges = Math.min(READING.sound.length - 1, Math.floor(length / LETTERS_FOR.eachSound));
+  const maxChanges = Math.min(MOST_SOUNDS, Math.floor(length / LETTERS_FOR.eachSound));
   const soundAlikes = Array.from(findSoundAlikes(index, text, maxChanges), ([word, changes]) => ({
-    ...single(word, READING.sound[changes] + doubt * READING.shareOfDoubtForSound),
+    ...single(word, READING.perSound * changes + doubt * READING.shareOfDoubtForSound),
     isLongShot,
   }));
   if (length < LETTERS_FOR.oneTypo) return soundAlikes;
@@ -106,10 +109,10 @@ function corrections(index, text, { isLast, uses, isKnownStart }) {
   const typos = findTypos(index, text, {
     maxEdits: length >= LETTERS_FOR.twoTypos && uses === 0 ? 2 : 1,
     asPrefix: isLast && !isKnownStart && length >= LETTERS_FOR.typoInPrefix,
-  }).map(({ from, to, edits, isWhole }) => ({
+  }).map(({ from, to, edits }) => ({
     from,
     to,
-    cost: READING.typo[edits] + doubt + (isWhole ? 0 : READING.typoInPrefix),
+    cost: READING.perTypo * edits + doubt,
     isLongShot,
   }));
   return [...soundAlikes, ...typos];

@@ -10,7 +10,7 @@ import { createFinder } from './finder.js';
 // An alias is often a person, and "Picasso" is the museum before it is the airport.
 const IMPORTANCE = { airport: 5.8, alias: 4.4, port: 4.4 };
 
-const TERMINALS = ['T1', 'T2', 'T3', 'T4'];
+const TERMINALS = ['T1', 'T2', 'T3', 'T4', 'T5'];
 
 /**
  * What a search takes from the operator's records: the municipalities served, a small index of the
@@ -71,7 +71,11 @@ function airportSite(airport, { areas, airports }, municipalities) {
     entries: [
       {
         importance: IMPORTANCE.airport,
-        names: withTerminals([...Object.values(names), code, 'Airport']),
+        names: [
+          ...withTerminals([...Object.values(names), code, 'Airport']),
+          'Arrivals',
+          'Departures',
+        ],
       },
       { importance: IMPORTANCE.alias, names: withTerminals(aliases) },
     ],

@@ -1,7 +1,7 @@
 import { WEIGHTS } from '../text/vocabulary.js';
-import { END_OF_NAME, IMPORTANCE_STEPS } from '../word-index/word-index.js';
+import { END_OF_NAME } from '../word-index/word-index.js';
 import { findWord } from '../word-index/trie.js';
-import { ELSEWHERE, WELL_KNOWN_SETTLEMENT } from './costs.js';
+import { ELSEWHERE } from './costs.js';
 
 const UNKNOWN = -1;
 
@@ -52,17 +52,11 @@ export class Surroundings {
     for (let member = zoneStarts[zone]; member < zoneStarts[zone + 1]; member++) {
       const locality = zoneLocalities[member];
       if (!(this.#localityMask(locality) & (1 << typed))) continue;
-      const cost = LOCALITY_COSTS[member - zoneStarts[zone]] ?? this.#settlementCost(locality);
+      const cost = LOCALITY_COSTS[member - zoneStarts[zone]] ?? ELSEWHERE.settlement;
       for (let at = localityStarts[locality]; at < localityStarts[locality + 1]; at++) {
         word.found(this.#marks.costOf(typed, localityWords[at]), locality, cost);
       }
     }
-  }
-
-  /** "Palma" is seldom meant as the hamlet of that name. */
-  #settlementCost(locality) {
-    const importance = this.#index.localityImportances[locality] / IMPORTANCE_STEPS;
-    return ELSEWHERE.settlement + Math.max(0, WELL_KNOWN_SETTLEMENT - importance);
   }
 
   /** A locality is named by its first distinctive word: "Las Palmas" will do, "San" will not. */

@@ -104,6 +104,7 @@ export const GENERIC_WORDS = [
   'puerto port pto harbour harbor hafen',
   'muelle moll pier dock quay',
   'ferry ferries faehre fahre faehr fahr maritima',
+  'barco vaixell ship boat schiff',
   'cruceros crucero creuers cruise cruises kreuzfahrt',
   'marina yachthafen jachthafen deportivo esportiu',
   // Sights and venues

@@ -13,7 +13,7 @@ const typed = new Uint8Array(WIDTH);
 
 /**
  * The words within `maxEdits` of the text, where an edit adds, drops or changes a letter or swaps
- * two. With `asPrefix`, also those that only start so. Gives `{ from, to, edits, isWhole }` ranges.
+ * two. With `asPrefix`, also those that only start so. Gives `{ from, to, edits }` ranges.
  */
 export function findTypos(trie, text, { maxEdits, asPrefix }) {
   const { trieLetters, trieNext, trieFirstWord } = trie;
@@ -33,10 +33,10 @@ export function findTypos(trie, text, { maxEdits, asPrefix }) {
       const edits = depth >= length - maxEdits ? table[depth * WIDTH + length] : Infinity;
       if (edits <= maxEdits && endsWord(trie, node)) {
         const from = trieFirstWord[node];
-        found.push({ from, to: from + 1, edits, isWhole: true });
+        found.push({ from, to: from + 1, edits });
       }
       const isCloserPrefix = asPrefix && edits < prefixEdits;
-      if (isCloserPrefix) found.push({ ...wordsBelow(trie, node), edits, isWhole: false });
+      if (isCloserPrefix) found.push({ ...wordsBelow(trie, node), edits });
       if (depth < length + maxEdits) {
         visitChildren(node, depth + 1, isCloserPrefix ? edits : prefixEdits);
       }

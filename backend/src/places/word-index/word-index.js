@@ -13,7 +13,7 @@ const MAX_WORDS_IN_NAME = 24;
 /**
  * Everything that a search reads, as typed arrays. `places` come most important first, each with
  * `{ names, category, importance, lat, lng, municipality, land, zone }`. A zone is a list of numbers of
- * `localities`, and a locality is `{ names, importance? }`.
+ * `localities`, and a locality is `{ names }`.
  */
 export function buildWordIndex({ places, localities, zones }) {
   const dictionary = new Numbering();
@@ -53,12 +53,6 @@ export function buildWordIndex({ places, localities, zones }) {
     postingZones: postings.map((place) => placeZones[place]),
     ...{ wordWeights, postingStarts, postings, placeStarts, placeWords },
     ...{ localityStarts, localityWords, zoneStarts, zoneLocalities },
-
-    localityImportances: columnOf(
-      Uint8Array,
-      localities,
-      ({ importance = 10 }) => importance * IMPORTANCE_STEPS,
-    ),
     categories: column(Uint8Array, ({ category }) => category.id),
     importances: column(Uint8Array, ({ importance }) => importance * IMPORTANCE_STEPS),
     municipalities: column(Uint32Array, ({ municipality }) => municipality),
