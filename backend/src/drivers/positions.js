@@ -1,6 +1,6 @@
 import { HOUR_MS, SECOND_MS, metresBetween } from '@taxi-request/common';
 import { sql } from 'kysely';
-import { unsynced } from '../db/unsynced.js';
+import { unsynced } from '../db/disk-sync.js';
 import { createWriteBatcher } from '../db/write-batcher.js';
 import { NO_POSITION, driverOffline } from './driver-store.js';
 

@@ -1,5 +1,5 @@
 import { HOUR_MS, MINUTE_MS } from '@taxi-request/common';
-import { unsynced } from '../db/unsynced.js';
+import { unsynced } from '../db/disk-sync.js';
 import { createWriteBatcher } from '../db/write-batcher.js';
 import { toLocalTime } from '../fares/index.js';
 import { Refusal } from '../lib/refusal.js';

@@ -7,8 +7,12 @@ import { MAX_DRIVERS, reachFrom, selectFreeDrivers } from './dispatch.js';
 // Squares of about a kilometre.
 const SQUARES_PER_DEGREE = 100;
 
-// For a square whose middle is in the sea.
-const CROW_METRES_PER_MINUTE = 350;
+// A taxi is typically this far from the middle of its square.
+const SPREAD_METRES = 400;
+
+// Any nearer, a route from the middle of a square says no more than the distance does.
+const WORTH_ROUTING_METRES = 1000;
+const CROW_METRES_PER_MINUTE = 300;
 
 const middleOf = (column) =>
   sql`round(${sql.ref(column)} * ${sql.lit(SQUARES_PER_DEGREE)}) / ${sql.lit(SQUARES_PER_DEGREE)}`;
@@ -22,6 +26,12 @@ const countBySquare = (db, now) =>
     ])
     .groupBy(['lat', 'lng'])
     .execute();
+
+function minutesFrom({ square, metres }, pickup, context) {
+  // There is no route from a square whose middle is in the sea.
+  const routed = metres >= WORTH_ROUTING_METRES && driveMinutes(square, pickup, context);
+  return routed || Math.ceil(Math.hypot(metres, SPREAD_METRES) / CROW_METRES_PER_MINUTE);
+}
 
 /**
  * The free taxis that a request would reach. Answers come from a count by square, taken every few seconds, and
@@ -47,10 +57,10 @@ export function createNearbyTaxis({ db, clock, tripContext }) {
       }
       if (!nearest) return { taxis, waitMin: null };
 
-      const waitMin =
-        driveMinutes(nearest.square, pickup, context) ??
-        Math.ceil(nearest.metres / CROW_METRES_PER_MINUTE);
-      return { taxis: Math.min(taxis, MAX_DRIVERS), waitMin };
+      return {
+        taxis: Math.min(taxis, MAX_DRIVERS),
+        waitMin: minutesFrom(nearest, pickup, context),
+      };
     },
   };
 }

@@ -1,6 +1,7 @@
 import { SYSTEM_CANCEL_REASONS, cancelledStatusFor } from '@taxi-request/common';
 import { v7 as newId } from 'uuid';
 import { withUserLocked } from '../db/user-row.js';
+import { syncedAside } from '../db/disk-sync.js';
 import { isUniqueViolation } from '../db/errors.js';
 import { assertMayWork, driverOffline, getDriver, taxiDetails } from '../drivers/driver-store.js';
 import { markQuoteSent } from '../quotes/quotes.js';
@@ -19,7 +20,10 @@ function explainSecondRide(error) {
 
 /** A ride's life, from the request to its end. Every method that returns a ride returns the caller's view. */
 export function createRides({ db, clock, quotes, offers, rideViews }) {
-  const inTransaction = (work) => db.transaction().execute(work);
+  const inTransaction = (work) =>
+    syncedAside(db, (connection) => connection.transaction().execute(work));
+  const holdingUser = ({ id }, work) =>
+    syncedAside(db, (connection) => withUserLocked(connection, id, work));
 
   async function announce(rideId) {
     const views = await rideViews.announce(rideId);
@@ -100,7 +104,7 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
         createdAt: now,
         dueAt: dueAfter('searching', now),
       };
-      const made = await withUserLocked(db, caller.id, async (trx) => {
+      const made = await holdingUser(caller, async (trx) => {
         await markQuoteSent(trx, quoteId);
         await trx.insertInto('rides').values(ride).execute();
         await logMove(trx, { rideId: ride.id, status: ride.status, by: caller.role, at: now });
@@ -115,7 +119,7 @@ export function createRides({ db, clock, quotes, offers, rideViews }) {
       assertMayWork(await getDriver(db, caller.id));
       await offers.assertSentTo(caller, id);
       await endOverdueOf(caller);
-      const won = await withUserLocked(db, caller.id, async (trx) => {
+      const won = await holdingUser(caller, async (trx) => {
         const driver = await getDriver(trx, caller.id);
         if (!driver.online) throw driverOffline();
         return claim(trx, id, driver);

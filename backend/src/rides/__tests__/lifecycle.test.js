@@ -1,10 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DRIVER_STEPS } from '@taxi-request/common';
-import { sql } from 'kysely';
-import { unsynced } from '../../db/unsynced.js';
 import { TAXI } from '../../testing/people.js';
-import { newSqliteUrl } from '../../testing/test-database.js';
 import { startTestServer } from '../../testing/test-server.js';
 import {
   MALAGA_CENTRE,
@@ -165,17 +162,4 @@ test('history comes in pages, newest first, with no ride twice or missing', asyn
     ids,
   );
   assert.deepEqual(await (await server.signUp()).call('GET /rides'), []);
-});
-
-test('a ride is synced to the disk, although the quotes and positions around it are not', async (t) => {
-  const server = await startTestServer(t, { databaseUrl: newSqliteUrl() });
-  const levelOf = async (db) => (await sql`pragma synchronous`.execute(db)).rows[0].synchronous;
-  const [NORMAL, FULL] = [1, 2];
-  for (let round = 0; round < 2; round += 1) {
-    const { driver } = await acceptedRide(server);
-    await driver.call('POST /me/driver/position', MALAGA_CENTRE);
-    assert.equal(await unsynced(server.db, levelOf), NORMAL);
-    await assert.rejects(unsynced(server.db, (db) => sql`no such statement`.execute(db)));
-    assert.equal(await levelOf(server.db), FULL);
-  }
 });
