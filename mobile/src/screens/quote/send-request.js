@@ -1,7 +1,7 @@
 import { loadActiveRide, postRideChange } from '@/api/rides';
 import { selectActiveRide, useRides } from '@/state/rides';
 
-const NEEDS_NEW_QUOTE = ['quote_expired', 'quote_outdated'];
+const NEEDS_NEW_QUOTE = ['not_found', 'quote_expired', 'quote_outdated'];
 
 const isSameFare = (a, b) => a.fareLow === b.fareLow && a.fareHigh === b.fareHigh;
 const activeRide = () => selectActiveRide(useRides.getState());
