@@ -3,8 +3,10 @@ import { test } from 'node:test';
 import { CLIENT_EVENTS, MINUTE_MS } from '@taxi-request/common';
 import { eventually } from '../backend/src/testing/event-log.js';
 import { seededRandom } from '../backend/src/testing/seeded-random.js';
+import { MALAGA_CENTRE } from '../backend/src/testing/trips.js';
 import { startApp } from './support/app.js';
 import { CHANGES } from './support/changes.js';
+import { openUnreliably } from './support/network.js';
 import { see, seeNo } from './support/page.js';
 
 const SEED = Number(process.env.SEED ?? 2027);
@@ -23,7 +25,7 @@ test('every call that changes something is tried', async (t) => {
   const { app } = await startApp(t);
   const routes = app.apiRoutes.filter(({ method }) => method !== 'GET');
   assert.deepEqual(
-    new Set([...CHANGES.map(({ call }) => call), ...FLEETING]),
+    new Set([...Object.values(CHANGES).map(({ call }) => call), ...FLEETING]),
     new Set([
       ...routes.map(({ method, url }) => `${method} ${url}`),
       ...Object.values(CLIENT_EVENTS),
@@ -37,42 +39,40 @@ const drawCircumstances = () => ({
   status: random.pick([undefined, undefined, 504]),
 });
 
-for (const { call, name, open, saysNothing, needsRepeating } of CHANGES) {
+async function setScene(t, { as, at, steps = [] }) {
+  const server = await startApp(t);
+  const people = await as(server);
+  const phone = await openUnreliably(t, server, people.user, { at, position: MALAGA_CENTRE });
+  const scene = { server, ...people, ...phone };
+  for (const step of steps) await step(scene);
+  return scene;
+}
+
+for (const [name, change] of Object.entries(CHANGES)) {
+  const { call, act, repeat = act, isMade, seeMade } = change;
   const circumstances = { request: drawCircumstances(), reply: drawCircumstances() };
 
-  test(
-    `${name}: screen and server agree after a lost request, and a lost reply`,
-    PATIENCE,
-    async (t) => {
-      t.diagnostic(JSON.stringify({ SEED, call, ...circumstances }));
-      const {
-        page,
-        network,
-        act,
-        repeat = act,
-        isMade,
-        seeMade,
-      } = await open(t, await startApp(t));
-      const waitForNetwork = () =>
-        page.getByTestId('connection-banner').waitFor({ state: 'hidden' });
+  test(`${name}: screen and server agree after lost calls`, PATIENCE, async (t) => {
+    t.diagnostic(JSON.stringify({ SEED, ...circumstances }));
+    const scene = await setScene(t, change);
+    const { page, network } = scene;
 
-      await Promise.all([network.lose(call, 'request', circumstances.request), act()]);
-      const replyLost = network.lose(call, 'reply', circumstances.reply);
-      if (!saysNothing) await see(page, FAILURE);
-      assert.equal(await isMade(), false);
-      network.comeBack();
-      await waitForNetwork();
+    await Promise.all([network.lose(call, 'request', circumstances.request), act(scene)]);
+    const replyLost = network.lose(call, 'reply', circumstances.reply);
+    assert.equal(await isMade(scene), false);
+    if (!change.saysNothing) await see(page, FAILURE);
+    network.comeBack();
+    await page.getByTestId('connection-banner').waitFor({ state: 'hidden' });
 
-      await Promise.all([replyLost, repeat()]);
-      await eventually(isMade);
-      network.comeBack();
-      if (needsRepeating) {
-        await see(page, FAILURE);
-        await repeat();
-      }
-      await seeMade();
-      await seeNo(page, FAILURE);
-      assert.equal(await isMade(), true);
-    },
-  );
+    await Promise.all([replyLost, repeat(scene)]);
+    await eventually(() => isMade(scene));
+    network.comeBack();
+    if (change.needsRepeating) {
+      await see(page, FAILURE);
+      await repeat(scene);
+    }
+    await seeMade(scene);
+    await seeNo(page, FAILURE);
+    assert.equal(await isMade(scene), true);
+  });
 }

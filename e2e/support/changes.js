@@ -1,356 +1,257 @@
 import { CLIENT_EVENTS, DURATIONS } from '@taxi-request/common';
 import { PASSWORD } from '../../backend/src/testing/people.js';
-import {
-  MALAGA_AIRPORT,
-  MALAGA_CENTRE,
-  acceptedRide,
-  requestRide,
-} from '../../backend/src/testing/trips.js';
+import { MALAGA_CENTRE, acceptedRide, requestRide } from '../../backend/src/testing/trips.js';
 import { confirm, passwordField } from './account.js';
-import { openUnreliably } from './network.js';
 import { button, field, see, tap } from './page.js';
 import { HOTEL, pickPlace } from './passenger.js';
 import { onlineSwitch, waitUntilChatIsLive } from './rides.js';
 
+const NEW_ACCOUNT = { email: 'new.user@example.com', password: PASSWORD };
 const NEW_PASSWORD = 'churros on the promenade';
 
-const isOnly = async (list, key, ...values) =>
-  String((await list).map((item) => item[key])) === String(values);
-const hasRides = (person, ...statuses) => isOnly(person.call('GET /rides'), 'status', ...statuses);
-const hasFavourites = (person, ...labels) =>
-  isOnly(person.call('GET /favourites'), 'label', ...labels);
-const isSignedOut = async (person) => (await person.send('GET /me')).status === 401;
+const nobody = async () => ({});
+const aPassenger = (before) => async (server) => {
+  const user = await server.signUp();
+  await before?.(user);
+  return { user };
+};
+const withFavourite = (user) =>
+  user.call('POST /favourites', { label: 'Beach', place: MALAGA_CENTRE });
+const anOfflineDriver = async (server) => ({ user: await server.signUp({ role: 'driver' }) });
+async function anOfferedDriver(server) {
+  const user = await server.onlineDriver(MALAGA_CENTRE);
+  await requestRide(await server.signUp());
+  return { user };
+}
+async function aDriverOnTheWay(server) {
+  const { driver, ...others } = await acceptedRide(server);
+  return { user: driver, ...others };
+}
+
+const tapping =
+  (name) =>
+  ({ page }) =>
+    tap(page, name);
+const confirming =
+  (name) =>
+  ({ page }) =>
+    confirm(page, name);
+const typing =
+  (label, text) =>
+  ({ page }) =>
+    field(page, label).fill(text);
+const seeing =
+  (words) =>
+  ({ page }) =>
+    see(page, words);
+const seeingWelcome = ({ page }) => page.waitForURL('**/welcome');
+const reaching =
+  (name) =>
+  ({ page }) =>
+    button(page, name).click({ trial: true });
+
+const lists =
+  (path, key, ...values) =>
+  async ({ user, ride }) => {
+    const list = await user.call(`GET ${path.replace(':id', ride?.id)}`);
+    return String(list.map((item) => item[key])) === String(values);
+  };
+const holds =
+  (path, key, value) =>
+  async ({ user }) =>
+    (await user.call(`GET ${path}`))[key] === value;
+const isSignedOut = async ({ user }) => (await user.send('GET /me')).status === 401;
 const signsIn = async (server, account) =>
   (await server.client().send('POST /auth/sign-in', account)).status === 200;
 
-async function aPassenger(t, server, at, prepare) {
-  const passenger = await server.signUp();
-  await prepare?.(passenger);
-  return {
-    passenger,
-    ...(await openUnreliably(t, server, passenger, { at, position: MALAGA_AIRPORT })),
-  };
-}
-
-const asDriver = (t, server, driver, at) =>
-  openUnreliably(t, server, driver, { at, position: MALAGA_CENTRE });
-
-async function anOfferedDriver(t, server) {
-  const driver = await server.onlineDriver(MALAGA_CENTRE);
-  await requestRide(await server.signUp());
-  return { driver, ...(await asDriver(t, server, driver)) };
-}
-
-async function aDriverOnTheWay(t, server) {
-  const scene = await acceptedRide(server);
-  return { ...scene, ...(await asDriver(t, server, scene.driver)) };
-}
-
-async function anOpenFavourite(t, server) {
-  const save = (passenger) =>
-    passenger.call('POST /favourites', { label: 'Beach', place: MALAGA_CENTRE });
-  const scene = await aPassenger(t, server, '/saved-places', save);
-  await tap(scene.page, 'Beach');
-  return scene;
-}
-
 /**
- * Every way in which the app changes something on the server. `open` brings a page to the brink of it, and gives
- * `{ page, network, act, repeat?, isMade, seeMade }`: the tap, the tap after a failure, and the question whether the
- * change has been made, once, put to the server and to the screen. `needsRepeating` marks a form that stays open until
- * it is sent again, which must then do no harm; `saysNothing`, one that the app keeps trying by itself.
+ * Every way in which the app changes something on the server. `as` makes the user, who opens the app `at` a path
+ * and takes the `steps`. `act` makes the `call`, and `repeat` (or else `act`) makes it again. `isMade` asks the
+ * server whether the change has been made, once, and `seeMade` waits for the screen to say so.
+ * `needsRepeating` marks a form that stays open until it is sent again, which must then do no harm;
+ * `saysNothing`, a call that the app keeps trying by itself.
  */
-export const CHANGES = [
-  {
-    name: 'Create account',
+export const CHANGES = {
+  'Create account': {
     call: 'POST /auth/sign-in',
+    as: nobody,
+    steps: [
+      tapping('New here?'),
+      ({ page }) => page.getByRole('radio', { name: 'Passenger' }).click(),
+      typing('Name', 'New user'),
+      typing('Email', NEW_ACCOUNT.email),
+      ({ page }) => passwordField(page).fill(NEW_ACCOUNT.password),
+    ],
+    act: tapping('Create account'),
+    isMade: ({ server }) => signsIn(server, NEW_ACCOUNT),
     needsRepeating: true,
-    async open(t, server) {
-      const { page, network } = await openUnreliably(t, server, null);
-      const account = { email: 'new.user@example.com', password: PASSWORD };
-      await tap(page, 'New here?');
-      await page.getByRole('radio', { name: 'Passenger' }).click();
-      await field(page, 'Name').fill('New user');
-      await field(page, 'Email').fill(account.email);
-      await passwordField(page).fill(account.password);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Create account'),
-        isMade: () => signsIn(server, account),
-        seeMade: () => page.getByRole('tab', { name: 'Favourites' }).waitFor(),
-      };
-    },
+    seeMade: reaching('Destination:'),
   },
-  {
-    name: 'Sign out',
+  'Sign out': {
     call: 'POST /auth/sign-out',
+    as: aPassenger(),
+    at: '/settings',
+    steps: [tapping('Sign out')],
+    act: confirming('Sign out'),
     saysNothing: true,
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/settings');
-      await tap(page, 'Sign out');
-      return {
-        page,
-        network,
-        act: () => confirm(page, 'Sign out'),
-        repeat: () => {},
-        isMade: () => isSignedOut(passenger),
-        seeMade: () => page.waitForURL('**/welcome'),
-      };
-    },
+    repeat: () => {},
+    isMade: isSignedOut,
+    seeMade: seeingWelcome,
   },
-  {
-    name: 'Save the profile',
+  'Save the profile': {
     call: 'PATCH /me',
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/settings');
-      await field(page, 'Name').fill('Renamed');
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Save'),
-        isMade: async () => (await passenger.call('GET /me')).displayName === 'Renamed',
-        seeMade: () => button(page, 'Save').waitFor({ state: 'hidden' }),
-      };
-    },
+    as: aPassenger(),
+    at: '/settings',
+    steps: [typing('Name', 'Renamed')],
+    act: tapping('Save'),
+    isMade: holds('/me', 'displayName', 'Renamed'),
+    seeMade: ({ page }) => button(page, 'Save').waitFor({ state: 'hidden' }),
   },
-  {
-    name: 'Change password',
+  'Change password': {
     call: 'POST /me/password',
+    as: aPassenger(),
+    at: '/settings',
+    steps: [
+      tapping('Change password'),
+      ({ page }) => passwordField(page, 'Current password').fill(PASSWORD),
+      ({ page }) => passwordField(page, 'New password').fill(NEW_PASSWORD),
+    ],
+    act: tapping('Save'),
+    isMade: ({ server, user }) => signsIn(server, { email: user.email, password: NEW_PASSWORD }),
     needsRepeating: true,
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/settings');
-      await tap(page, 'Change password');
-      await passwordField(page, 'Current password').fill(PASSWORD);
-      await passwordField(page, 'New password').fill(NEW_PASSWORD);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Save'),
-        isMade: () => signsIn(server, { email: passenger.email, password: NEW_PASSWORD }),
-        seeMade: () => see(page, 'Password changed'),
-      };
-    },
+    seeMade: seeing('Password changed'),
   },
-  {
-    name: 'Delete account',
+  'Delete account': {
     call: 'DELETE /me',
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/settings');
-      await tap(page, 'Delete account');
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Delete for good'),
-        isMade: () => isSignedOut(passenger),
-        seeMade: () => page.waitForURL('**/welcome'),
-      };
-    },
+    as: aPassenger(),
+    at: '/settings',
+    steps: [tapping('Delete account')],
+    act: tapping('Delete for good'),
+    isMade: isSignedOut,
+    seeMade: seeingWelcome,
   },
-  {
-    name: 'Add a favourite',
+  'Add a favourite': {
     call: 'POST /favourites',
+    as: aPassenger(),
+    at: '/saved-places',
+    steps: [
+      tapping('Add a favourite'),
+      typing('Label', 'Our hotel'),
+      tapping('Choose a place'),
+      ({ page }) => pickPlace(page, HOTEL),
+    ],
+    act: tapping('Save'),
+    isMade: lists('/favourites', 'label', 'Our hotel'),
     needsRepeating: true,
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/saved-places');
-      await tap(page, 'Add a favourite');
-      await field(page, 'Label').fill('Our hotel');
-      await tap(page, 'Choose a place');
-      await pickPlace(page, HOTEL);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Save'),
-        isMade: () => hasFavourites(passenger, 'Our hotel'),
-        seeMade: () => button(page, 'Our hotel').click({ trial: true }),
-      };
-    },
+    seeMade: reaching('Our hotel'),
   },
-  {
-    name: 'Edit a favourite',
+  'Edit a favourite': {
     call: 'PATCH /favourites/:id',
+    as: aPassenger(withFavourite),
+    at: '/saved-places',
+    steps: [tapping('Beach'), typing('Label', 'Our hotel')],
+    act: tapping('Save'),
+    isMade: lists('/favourites', 'label', 'Our hotel'),
     needsRepeating: true,
-    async open(t, server) {
-      const { passenger, page, network } = await anOpenFavourite(t, server);
-      await field(page, 'Label').fill('Our hotel');
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Save'),
-        isMade: () => hasFavourites(passenger, 'Our hotel'),
-        seeMade: () => button(page, 'Our hotel').click({ trial: true }),
-      };
-    },
+    seeMade: reaching('Our hotel'),
   },
-  {
-    name: 'Delete a favourite',
+  'Delete a favourite': {
     call: 'DELETE /favourites/:id',
+    as: aPassenger(withFavourite),
+    at: '/saved-places',
+    steps: [tapping('Beach'), tapping('Delete favourite')],
+    act: confirming('Delete'),
+    isMade: lists('/favourites', 'label'),
     needsRepeating: true,
-    async open(t, server) {
-      const { passenger, page, network } = await anOpenFavourite(t, server);
-      await tap(page, 'Delete favourite');
-      return {
-        page,
-        network,
-        act: () => confirm(page, 'Delete'),
-        isMade: () => hasFavourites(passenger),
-        seeMade: () => see(page, 'No favourites yet'),
-      };
-    },
+    seeMade: seeing('No favourites yet'),
   },
-  {
-    name: 'Send request',
+  'Send request': {
     call: 'POST /rides',
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/');
-      await page.getByTestId('marker-pickup').waitFor();
-      await tap(page, 'Destination:');
-      await pickPlace(page, HOTEL);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Send request'),
-        isMade: () => hasRides(passenger, 'searching'),
-        seeMade: () => see(page, 'Finding you a taxi'),
-      };
-    },
+    as: aPassenger(),
+    steps: [
+      ({ page }) => page.getByTestId('marker-pickup').waitFor(),
+      tapping('Destination:'),
+      ({ page }) => pickPlace(page, 'Málaga Airport'),
+    ],
+    act: tapping('Send request'),
+    isMade: lists('/rides', 'status', 'searching'),
+    seeMade: seeing('Finding you a taxi'),
   },
-  {
-    name: 'Retry an expired request',
+  'Retry an expired request': {
     call: 'POST /rides',
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/', requestRide);
-      await see(page, 'Finding you a taxi');
-      server.clock.advance(DURATIONS.requestOpenMs);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Retry'),
-        isMade: () => hasRides(passenger, 'searching', 'expired'),
-        seeMade: () => see(page, 'Finding you a taxi'),
-      };
-    },
+    as: aPassenger(requestRide),
+    steps: [
+      seeing('Finding you a taxi'),
+      ({ server }) => server.clock.advance(DURATIONS.requestOpenMs),
+    ],
+    act: tapping('Retry'),
+    isMade: lists('/rides', 'status', 'searching', 'expired'),
+    seeMade: seeing('Finding you a taxi'),
   },
-  {
-    name: 'Cancel request',
+  'Cancel request': {
     call: 'POST /rides/:id/cancel',
-    async open(t, server) {
-      const { passenger, page, network } = await aPassenger(t, server, '/', requestRide);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Cancel request'),
-        isMade: () => hasRides(passenger, 'cancelled_passenger'),
-        seeMade: () => see(page, 'You cancelled this ride'),
-      };
-    },
+    as: aPassenger(requestRide),
+    act: tapping('Cancel request'),
+    isMade: lists('/rides', 'status', 'cancelled_passenger'),
+    seeMade: seeing('You cancelled this ride'),
   },
-  {
-    name: 'Cancel as the driver',
+  'Cancel as the driver': {
     call: 'POST /rides/:id/cancel',
-    async open(t, server) {
-      const { driver, page, network } = await aDriverOnTheWay(t, server);
-      await tap(page, 'Cancel ride');
-      await field(page, 'Reason').fill('Flat tyre');
-      return {
-        page,
-        network,
-        act: () => tap(page, /Yes, cancel|Retry/),
-        isMade: () => hasRides(driver, 'cancelled_driver'),
-        seeMade: () => see(page, 'You cancelled this ride'),
-      };
-    },
+    as: aDriverOnTheWay,
+    steps: [tapping('Cancel ride'), typing('Reason', 'Flat tyre')],
+    act: tapping('Yes, cancel'),
+    repeat: tapping('Retry'),
+    isMade: lists('/rides', 'status', 'cancelled_driver'),
+    seeMade: seeing('You cancelled this ride'),
   },
-  {
-    name: 'Accept',
+  Accept: {
     call: 'POST /rides/:id/accept',
-    async open(t, server) {
-      const { driver, page, network } = await anOfferedDriver(t, server);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Accept'),
-        isMade: () => hasRides(driver, 'arriving'),
-        seeMade: () => see(page, 'Drive to the pickup'),
-      };
-    },
+    as: anOfferedDriver,
+    act: tapping('Accept'),
+    isMade: lists('/rides', 'status', 'arriving'),
+    seeMade: seeing('Drive to the pickup'),
   },
-  {
-    name: 'Dismiss',
+  Dismiss: {
     call: 'POST /rides/:id/dismiss',
-    async open(t, server) {
-      const { driver, page, network } = await anOfferedDriver(t, server);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Dismiss'),
-        isMade: async () => (await driver.call('GET /offers')).length === 0,
-        seeMade: () => see(page, 'No requests right now'),
-      };
-    },
+    as: anOfferedDriver,
+    act: tapping('Dismiss'),
+    isMade: lists('/offers', 'rideId'),
+    seeMade: seeing('No requests right now'),
   },
-  {
-    name: 'Arrived',
+  Arrived: {
     call: 'POST /rides/:id/status',
-    async open(t, server) {
-      const { driver, page, network } = await aDriverOnTheWay(t, server);
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Arrived'),
-        isMade: () => hasRides(driver, 'arrived'),
-        seeMade: () => see(page, 'Wait for your passenger'),
-      };
-    },
+    as: aDriverOnTheWay,
+    act: tapping('Arrived'),
+    isMade: lists('/rides', 'status', 'arrived'),
+    seeMade: seeing('Wait for your passenger'),
   },
-  {
-    name: 'Go online',
+  'Go online': {
     call: 'PATCH /me/driver',
-    async open(t, server) {
-      const driver = await server.signUp({ role: 'driver' });
-      const { page, network } = await asDriver(t, server, driver);
-      return {
-        page,
-        network,
-        act: () => onlineSwitch(page).click(),
-        isMade: async () => (await driver.call('GET /me/driver')).online,
-        seeMade: () => see(page, 'No requests right now'),
-      };
-    },
+    as: anOfflineDriver,
+    act: ({ page }) => onlineSwitch(page).click(),
+    isMade: holds('/me/driver', 'online', true),
+    seeMade: seeing('No requests right now'),
   },
-  {
-    name: 'Save My taxi',
+  'Save My taxi': {
     call: 'PATCH /me/driver',
-    async open(t, server) {
-      const driver = await server.signUp({ role: 'driver' });
-      const { page, network } = await asDriver(t, server, driver, '/driver/profile');
-      await field(page, 'Colour').fill('Yellow');
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Save'),
-        isMade: async () => (await driver.call('GET /me/driver')).vehicleColour === 'Yellow',
-        seeMade: () => see(page, 'Saved.'),
-      };
-    },
+    as: anOfflineDriver,
+    at: '/driver/profile',
+    steps: [typing('Colour', 'Yellow')],
+    act: tapping('Save'),
+    isMade: holds('/me/driver', 'vehicleColour', 'Yellow'),
+    seeMade: seeing('Saved.'),
   },
-  {
-    name: 'Send a message',
+  'Send a message': {
     call: CLIENT_EVENTS.chatSend,
-    async open(t, server) {
-      const { passenger, driver, ride, page, network } = await aDriverOnTheWay(t, server);
-      await tap(page, 'Message');
-      await waitUntilChatIsLive(passenger, ride);
-      await field(page, 'Message').fill('Five minutes');
-      return {
-        page,
-        network,
-        act: () => tap(page, 'Send'),
-        repeat: () => tap(page, 'Retry'),
-        isMade: () =>
-          isOnly(driver.call(`GET /rides/${ride.id}/messages`), 'body', 'Hello', 'Five minutes'),
-        seeMade: () => page.getByTestId('message').getByText('Five minutes').waitFor(),
-      };
-    },
+    as: aDriverOnTheWay,
+    steps: [
+      tapping('Message'),
+      ({ passenger, ride }) => waitUntilChatIsLive(passenger, ride),
+      typing('Message', 'Five minutes'),
+    ],
+    act: tapping('Send'),
+    repeat: tapping('Retry'),
+    isMade: lists('/rides/:id/messages', 'body', 'Hello', 'Five minutes'),
+    seeMade: ({ page }) => page.getByTestId('message').getByText('Five minutes').waitFor(),
   },
-];
+};

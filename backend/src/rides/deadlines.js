@@ -39,7 +39,9 @@ export function endBySystem(trx, ride, { now, reason, early }) {
 /** Cancels the ride of a driver whose licence is withdrawn, unless the passenger is already in the taxi. */
 export async function cancelPickupBy(trx, driver, now) {
   const ride = await findActiveRide(trx, driver);
-  if (!ride || ride.status === 'in_progress') return;
-  await endBySystem(trx, ride, { now, reason: SYSTEM_CANCEL_REASONS.operator, early: true });
+  if (!ride) return;
+  if (ride.status !== 'in_progress')
+    await endBySystem(trx, ride, { now, reason: SYSTEM_CANCEL_REASONS.operator, early: true });
+  // Either way, the driver's app must forget the passenger.
   await leaveNotice(trx, 'ride_changed', ride.id);
 }

@@ -22,6 +22,8 @@ export function ChatScreen() {
 
 function Chat({ ride, role }) {
   const { t } = useTranslation();
+  const headline = statusHeadline(t, ride, role);
+  const isTaxiHere = role === 'passenger' && ride.status === 'arrived';
   const footers = {
     open: <Composer rideId={ride.id} />,
     read_only: <Banner icon={Lock} tone="soft" text={t('chat.readOnly')} />,
@@ -31,14 +33,14 @@ function Chat({ ride, role }) {
       back
       scroll={false}
       title={otherParty(ride, role)?.displayName || t('chat.title')}
-      subtitle={statusHeadline(t, ride, role)}
+      subtitle={!isTaxiHere && headline}
       footer={footers[ride.chat]}
     >
-      {role === 'passenger' && ride.status === 'arrived' && (
+      {isTaxiHere && (
         <Banner
           {...STATUS_LOOKS.arrived}
           role="alert"
-          title={statusHeadline(t, ride, role)}
+          title={headline}
           text={ride.driver?.vehiclePlate}
         />
       )}
