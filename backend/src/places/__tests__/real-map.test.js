@@ -24,6 +24,7 @@ const FIRST_RESULTS = [
   ['Málaga', 'Málaga', 'malaga', 'MÁLAGA', 'Ma\u0301laga'],
   ['Plaça de Catalunya', 'Barcelona', 'placa catalunya'],
   ['Carrer del Comte Borrell 64', 'Barcelona', 'Comte Borrell 64/66 5º 1ª'],
+  ['Carrer de París 45', 'Badalona', 'carrer de paris 45 in Badalona'],
   ['Ibiza', 'Ibiza', 'Eivissa', 'Ibiza'],
   ['Alicante', 'Alicante', 'Alacant', 'Alicante'],
   ['Corralejo', 'La Oliva', 'Corralejo'],

@@ -104,16 +104,8 @@ export function createPlaceCollector() {
         pieces.addHouse({ ...house, shape: shapes.addNode(point) });
       }
       const pointsOf = (shape) => shapes.pointsOf(shape, locations);
-      return writePlaces({
-        named,
-        entrances,
-        pieces,
-        postcodes,
-        pointsOf,
-        municipalities,
-        dir,
-        onProgress,
-      });
+      const collected = { named, entrances, pieces, postcodes, pointsOf };
+      return writePlaces(collected, { municipalities, dir, onProgress });
     },
   };
 }

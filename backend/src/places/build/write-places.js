@@ -19,16 +19,8 @@ import { attachTerminals } from './terminals.js';
 import { assignZones } from './zones.js';
 
 /** Turns what the scan collected into the place index. Whatever lies in no municipality is left out. */
-export function writePlaces({
-  named,
-  entrances,
-  pieces,
-  postcodes,
-  pointsOf,
-  municipalities,
-  dir,
-  onProgress,
-}) {
+export function writePlaces(collected, { municipalities, dir, onProgress }) {
+  const { named, entrances, pieces, postcodes, pointsOf } = collected;
   const municipalityAt = (point) => Number(municipalities.at(point)?.code ?? 0);
   const found = named.places.filter((place, at) =>
     locate(place, pointsOf(named.shapes.get(at)), municipalityAt),

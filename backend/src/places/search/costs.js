@@ -49,9 +49,9 @@ export const ELSEWHERE = {
   category: 0.8,
   /** "Town" or "centre" after a settlement, which may as well be part of another's name. */
   settlementCategory: 1.4,
-  municipality: 0.5,
+  municipality: 0.2,
   /** The island, or a settlement nearby, which may be in another municipality. */
-  settlement: 1.3,
+  settlement: 1.5,
   province: 2.5,
   /** "Calle" for a street that is an avenida. */
   otherStreetType: 2.5,

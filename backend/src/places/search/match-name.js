@@ -8,8 +8,9 @@ import { NO_LOCALITY } from './typed-word.js';
 const PREFERENCE_FOR_NAME = 1;
 
 /**
- * `{ cost, houseCode, isEndTyped, isLocated }` of reading the typed `words` as the name at `from..to` of the index's
- * `placeWords`. The cost is Infinity when too much is missing for the place to be meant.
+ * `{ cost, houseCode, isEndTyped, isLocated, isInNamedTown }` of reading the typed `words` as the name
+ * at `from..to` of the index's `placeWords`. The cost is Infinity when too much is missing for the
+ * place to be meant.
  */
 export function matchName(index, marks, words, { place, from, to, untypedFactor }) {
   const { family } = CATEGORIES[index.categories[place]];
@@ -26,11 +27,12 @@ export function matchName(index, marks, words, { place, from, to, untypedFactor 
     cost,
     houseCode: family === 'street' ? typed.houseCode : 0,
     isEndTyped: name.isEndTyped,
+    // "Sevilla Santa Justa" says where it is, though with a word of its name.
     isLocated: typed.isLocated || words.some(namesMunicipality),
+    isInNamedTown: typed.isInNamedTown,
   };
 }
 
-// "Sevilla Santa Justa" says where it is, though with a word of its name.
 const namesMunicipality = ({ locality, localityCost, weight }) =>
   locality !== NO_LOCALITY &&
   localityCost === ELSEWHERE.municipality &&
@@ -67,6 +69,7 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
   let hasOwnWord = false;
   let isNamedBeforeComma = false;
   let isInterrupted = false;
+  let isInNamedTown = false;
   let paidLocality = NO_LOCALITY;
   let houseCode = 0;
 
@@ -93,6 +96,7 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
     if (word.locality !== NO_LOCALITY) {
       if (word.locality === paidLocality) cost -= word.localityCost;
       paidLocality = word.locality;
+      isInNamedTown ||= namesMunicipality(word);
       isInterrupted ||= used !== 0 && word.weight === WEIGHTS.distinctive;
     }
     if (word.isFound) foundWeight += word.weight;
@@ -110,6 +114,7 @@ function readTypedWords({ placeWords }, marks, words, family, from, to) {
     hasOwnWord,
     isNamedBeforeComma,
     houseCode,
+    isInNamedTown,
     isLocated: paidLocality !== NO_LOCALITY,
   };
 }

@@ -5,7 +5,7 @@ const byScore = (a, b) => b.score - a.score;
 
 /**
  * Finds the `house` of each street typed with a number. No map has every house, so having this one
- * tells streets apart only within the town of the best.
+ * tells streets apart only within the town of the best, or the town that was typed.
  */
 function withHouses(hits) {
   const townOf = ({ index, place }) => index.municipalities[place];
@@ -14,7 +14,8 @@ function withHouses(hits) {
     const house = hit.houseCode ? findHouse(hit.index, hit.place, hit.houseCode) : undefined;
     // "San Juan 12" is not in Calle San Juan Bosco merely because that has a number 12.
     const isTelling = house?.isApproximate === false && hit.isEndTyped;
-    const bonus = isTelling && townOf(hit) === townOf(best) ? BONUS.mappedHouse : 0;
+    const isInTown = isTelling && (hit.isInNamedTown || townOf(hit) === townOf(best));
+    const bonus = isInTown ? BONUS.mappedHouse : 0;
     return { ...hit, house, score: hit.score + bonus };
   });
 }
