@@ -34,9 +34,11 @@ export const searchResultSchema = placeSchema.extend({
   reachable: z.boolean().optional(),
 });
 
-/** The response header that says why text which points at a position gave no place. */
+/**
+ * The response header that says why text which points at a position gave no place:
+ * `outside_spain` or `unreadable_position`.
+ */
 export const SEARCH_NOTICE_HEADER = 'search-notice';
-export const SEARCH_NOTICES = ['outside_spain', 'unreadable_position'];
 
 /** A place as a client gives it: only `lat` and `lng` are needed. */
 export const placeInputSchema = pointSchema.extend({

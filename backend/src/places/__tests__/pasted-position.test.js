@@ -21,6 +21,8 @@ const PASTED = [
   '36º 43′ 13,1″ N, 4º 25′ 13,8″ W',
   "36° 43.218' N 4° 25.230' W",
   'Dropped pin\n36.7203, -4.4205',
+  `I'm at 36°43'13.1"N 4°25'13.8"W now`,
+  '36 43 13.1 N 4 25 13.8 W',
   'lat: 36.7203, lng: -4.4205',
   'geo:36.7203,-4.4205;u=35',
   'geo:0,0?q=36.7203,-4.4205(Hotel)',
@@ -66,6 +68,8 @@ test('what holds no position says so, and is not taken for an address', () => {
   for (const text of [
     'https://maps.app.goo.gl/Almenara4',
     'https://www.google.com/maps/dir/Almenara/Nogal/@36.7203,-4.4205,12z',
+    'Dropped pin near Nogales https://maps.app.goo.gl/Xy12',
+    'maps.apple/p/Almenara',
     'https://example.com/%E0%A4%A',
     `36°43'13.1"N 4°25'`,
     '36.7203',

@@ -20,6 +20,9 @@ export const REMOTE = { cost: 4, metres: 150_000 };
 /** A match within reach is fair when its words cost at most this much more than those of one overseas. */
 export const FAIR_MATCH = 2.5;
 
+/** Words beside a link that cannot be read may be only "Dropped pin", so they may cost no more. */
+export const CLOSE_MATCH = 2.5;
+
 /** What two streets gain by meeting, which is seldom chance. */
 export const CROSSROADS = 2;
 

@@ -5,8 +5,7 @@ import { OpenLocationCode } from 'open-location-code';
 
 const plusCodes = new OpenLocationCode();
 
-const LINK =
-  /(?:https?:\/\/|geo:|www\.|\b(?:maps\.(?:app\.)?)?(?:goo\.gl|google\.\w+|apple\.com)\/)\S*/i;
+const LINK = /(?:https?:\/\/|geo:|\b(?:www|maps)\.(?=[a-z])|\b(?:goo\.gl|google\.\w+)\/)\S*/i;
 const PLUS_CODE = /\b[2-9CFGHJMPQRVWX]{4,8}\+[2-9CFGHJMPQRVWX]{2,3}\b/i;
 
 // Where links keep a position. The place itself comes first, the middle of the view last.
@@ -21,12 +20,17 @@ const IN_LINK = [
   /^geo:([-\d.]+),([-\d.]+)/i,
 ];
 
-// Two degrees with their decimals or signs, and nothing else; or, amid words, two long decimals.
+// Degrees with decimals or a sign, and nothing else.
 const ONLY_COORDINATES = /^[^\p{L}\d]*?(?:[NS] ?)?-?\d{1,2}(?:[.,]\d| ?°)(?:[NSEWO]|\P{L})+$/iu;
-const AMID_WORDS = /(-?\d{1,2}\.\d{4,})[,;]? ?(?:l[a-z]{2,8}[:=]? ?)?(?<=\D)(-?\d{1,3}\.\d{4,})/i;
+// Amid words they need their compass points, or long decimals.
+const WITH_COMPASS = /\b(\d\d\P{L}{2,20}[NS])[ ,]*(\d\P{L}{2,20}[EWO])\b/u;
+const LONG_DECIMALS =
+  /(-?\d{1,2}\.\d{4,})[,;]? ?(?:l[a-z]{2,8}[:=]? ?)?(?<=\D)(-?\d{1,3}\.\d{4,})/i;
 
 const coordinatesIn = (text) =>
-  ONLY_COORDINATES.test(text) ? text : text.match(AMID_WORDS)?.slice(1).join(' ');
+  ONLY_COORDINATES.test(text)
+    ? text
+    : (text.match(WITH_COMPASS) ?? text.match(LONG_DECIMALS))?.slice(1).join(' ');
 
 function toPoint(coordinates, language) {
   const plain = coordinates

@@ -3,6 +3,7 @@ import { crossingPlace } from '../crossings.js';
 import { createPostcodeLookup } from '../postcodes.js';
 import { provinceOf } from '../regions.js';
 import { Bias } from './bias.js';
+import { CLOSE_MATCH } from './costs.js';
 import { findCrossroads } from './crossroads.js';
 import { findHits } from './find-hits.js';
 import { createFinder } from './finder.js';
@@ -37,7 +38,7 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     return preparedRecords.get(records);
   }
 
-  function searchWords(typed, { records, near: passenger, language }) {
+  function searchWords(typed, { records, near: passenger, language }, mostCost = Infinity) {
     const text = typed.slice(0, MAX_WORDING_LENGTH);
     const { areaBonuses, isShown, findTerminals, describeTerminal } = referenceOf(records);
     const { parts, postcode } = parseQuery(text);
@@ -62,6 +63,7 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     // Of an address that the map lacks, the postcode or the town is still a start.
     if (hits.length === 0 && postalArea) return [postalArea];
     if (hits.length === 0 && parts.length > 1) hits = find(parts.slice(-1));
+    hits = hits.filter(({ cost }) => cost <= mostCost);
 
     const results = new Map();
     for (const { index, place, house, crossed, point } of orderHits(hits, biasOf(parts))) {
@@ -85,7 +87,8 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
 
   function placesOf(text, options) {
     const pasted = readPosition(text, options);
-    if (!pasted?.point) return searchWords(pasted?.words ?? text, options);
+    if (!pasted) return searchWords(text, options);
+    if (!pasted.point) return searchWords(pasted.words, options, CLOSE_MATCH);
     return municipalities.at(pasted.point) ? [reverse(pasted.point, options)] : [];
   }
 
