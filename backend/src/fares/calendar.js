@@ -1,7 +1,7 @@
 import { DAY_MS } from '@taxi-request/common';
 import { LRUCache } from 'lru-cache';
 import { toIsoDate } from './local-time.js';
-import { publicHolidays } from './public-holidays.js';
+import { easterSunday, usualHolidays } from './public-holidays.js';
 
 export const WEEKDAYS = ['mon', 'tue', 'wed', 'thu', 'fri', 'sat', 'sun'];
 export const MONTHS = 'jan feb mar apr may jun jul aug sep oct nov dec'.split(' ');
@@ -35,12 +35,11 @@ function createCalendar(region, corrections) {
   function isHoliday(date) {
     const correction = byPrecedence.find((record) => fallsOn(record, date));
     if (correction) return correction.change === 'add';
-    return publicHolidays(region, yearOf(date)).holidays.includes(date);
+    return usualHolidays(region, yearOf(date)).includes(date);
   }
 
   function isInHolyWeek(date) {
-    const { easter } = publicHolidays(region, yearOf(date));
-    const daysToEaster = (Date.parse(easter) - Date.parse(date)) / DAY_MS;
+    const daysToEaster = (Date.parse(easterSunday(yearOf(date))) - Date.parse(date)) / DAY_MS;
     return daysToEaster >= 0 && daysToEaster <= 7;
   }
 

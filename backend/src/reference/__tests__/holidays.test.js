@@ -63,7 +63,7 @@ test("Barcelona's local days hold across its zone, in both directions", () => {
   }
 });
 
-test("the library's mistakes are removed", () => {
+test('days that other calendars take for holidays are working days', () => {
   assert.equal(isHoliday(adeje, '2027-09-07'), false);
   assert.equal(isHoliday(barcelona, '2027-05-03'), false);
 });
@@ -75,4 +75,15 @@ test("later years keep each region's usual days, and Easter moves", () => {
   );
   assert.equal(isHoliday(alicante, '2028-10-09'), true);
   assert.equal(isHoliday(barcelona, '2029-04-02'), true);
+});
+
+test("a Sunday's holiday moves to Monday in Andalusia, and not in Catalonia", () => {
+  assert.equal(isHoliday(malaga, '2031-10-13'), true);
+  assert.equal(isHoliday(barcelona, '2031-10-13'), false);
+});
+
+test("Fuerteventura's day is the third Friday of September", () => {
+  const [town] = records.areas.find(({ id }) => id === 'fuerteventura').municipalities;
+  const inSeptember = (year) => holidaysIn(town, year).filter((day) => day.startsWith('09'));
+  assert.deepEqual([2028, 2029, 2030].flatMap(inSeptember), ['09-15', '09-21', '09-20']);
 });

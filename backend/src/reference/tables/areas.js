@@ -1,14 +1,9 @@
 import { TIMEZONES } from '../../fares/local-time.js';
+import { HOLIDAY_REGIONS } from '../../fares/public-holidays.js';
 import { oneOf, optional, slug, text, yesOrNo } from '../cells.js';
 import { date } from '../time-cells.js';
 import { municipalities, municipality } from '../town-cells.js';
 import { position, provenance } from './shared.js';
-
-/** Spain's regions, and the Canary islands that have a holiday of their own. */
-const HOLIDAY_REGIONS = [
-  ...'AN AR AS CB CE CL CM CN CT EX GA IB MC MD ML NC PV RI VC'.split(' '),
-  ...'CN-EH CN-FU CN-GC CN-LA CN-LG CN-LP CN-TE'.split(' '),
-];
 
 export const areas = {
   name: 'areas',
