@@ -11,6 +11,7 @@ import path from 'node:path';
 import { describe, test } from 'node:test';
 import { SECOND_MS } from '@taxi-request/common';
 import { sql } from 'kysely';
+import { restoreReleased } from '../db/__tests__/released-database.js';
 import { openDatabase } from '../db/open-database.js';
 import { commandEnv, runProjectCommand, spawnServer } from '../testing/processes.js';
 import { createTempDir } from '../testing/temp-dir.js';
@@ -108,6 +109,29 @@ describe('SQLite', { skip: Boolean(postgresServerUrl) && 'runs with the SQLite s
     assert.ok(!existsSync(fileOf(url)));
     rmSync(log);
     await (await openDatabase(url)).destroy();
+  });
+
+  test('a database that a server has used is missed, until what is left of it is deleted', async () => {
+    const url = newSqliteUrl();
+    await (await openDatabase(url, { serving: true })).destroy();
+    rmSync(fileOf(url));
+
+    await assert.rejects(openDatabase(url), /is missing\. Restore a backup, or delete .*-server/);
+    rmSync(`${fileOf(url)}-server`);
+    await (await openDatabase(url)).destroy();
+  });
+
+  test('a backup makes no database, and migrates none', async () => {
+    const copy = path.join(createTempDir(), 'copy.db');
+    const backUp = (env) => runProjectCommand(['operator', 'backup', copy], env);
+    assertRefusedPlainly(await backUp(await commandEnv()), /There is no database/);
+
+    const { url } = await restoreReleased('0.2.0');
+    assert.equal((await backUp(await commandEnv({ DATABASE_URL: url }))).exitCode, 0);
+    const db = await openDatabase(`sqlite:${copy}`, { asItIs: true });
+    const migrations = await db.selectFrom('kysely_migration').select('name').execute();
+    await db.destroy();
+    assert.equal(migrations.at(-1).name, '005-between-processes');
   });
 
   test('a backup that fails midway says so, and leaves no file', async (t) => {

@@ -6,9 +6,10 @@ import { createOperatorProgram } from './operator/program.js';
 
 const context = { clock: systemClock, print: console.log };
 
-const program = createOperatorProgram(context).hook('preAction', async () => {
+const program = createOperatorProgram(context).hook('preAction', async (_, command) => {
   context.settings = loadSettings();
-  context.db = await openDatabase(context.settings.databaseUrl);
+  const asItIs = command.name() === 'backup';
+  context.db = await openDatabase(context.settings.databaseUrl, { asItIs });
 });
 
 await runCommand(program).finally(() => context.db?.destroy());

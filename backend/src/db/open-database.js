@@ -30,12 +30,13 @@ async function connect(url, options) {
 
 /**
  * Opens `sqlite:FILE` or `postgres://…` as a Kysely instance, with every migration applied. With `serving`, a
- * SQLite file is first read through for damage, and no other server may have it until it is closed.
+ * SQLite file is first read through for damage, and no other server may have it until it is closed. With
+ * `asItIs`, nothing is created or migrated, so the release before can go on using the database.
  */
-export async function openDatabase(url, { serving = false } = {}) {
-  const db = await connect(url, { serving });
+export async function openDatabase(url, options = {}) {
+  const db = await connect(url, options);
   try {
-    await migrate(db);
+    if (!options.asItIs) await migrate(db);
   } catch (error) {
     await db.destroy();
     throw error;

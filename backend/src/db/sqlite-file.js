@@ -1,4 +1,4 @@
-import { closeSync, mkdirSync, openSync, realpathSync, statSync } from 'node:fs';
+import { closeSync, existsSync, mkdirSync, openSync, realpathSync, statSync } from 'node:fs';
 import path from 'node:path';
 import Database from 'better-sqlite3';
 import { Refusal } from '../lib/refusal.js';
@@ -9,23 +9,24 @@ const SMALLEST_DATABASE_BYTES = 512;
 // Long enough that of two servers that start together, one wins.
 const CLAIM_PATIENCE_MS = 500;
 
-const sizeOf = (file) => statSync(file, { throwIfNoEntry: false })?.size;
+const lockOf = (file) => `${file}-server`;
 
 /**
- * Creates a missing file, and its folder, closed to other users of the machine. SQLite would also take the remains
- * of a database for a new one, and discard its log.
+ * Creates a missing file, and its folder, closed to other users of the machine. What is left of a database
+ * is refused: SQLite would take it for a new one, and discard its log.
  */
-export function prepareFile(file) {
-  const size = sizeOf(file);
+export function prepareFile(file, { asItIs }) {
+  const size = statSync(file, { throwIfNoEntry: false })?.size;
   if (size >= SMALLEST_DATABASE_BYTES) return;
-  const log = `${file}-wal`;
-  if (size !== undefined || sizeOf(log) > 0) {
-    const [finding, remains] = size === undefined ? ['missing', log] : ['empty', file];
+  const remains = [file, `${file}-wal`, lockOf(file)].filter(existsSync);
+  if (remains.length > 0) {
     throw new Refusal(
       'unavailable',
-      `The database ${file} is ${finding}. Restore a backup, or delete ${remains} to start with no data.`,
+      `The database ${file} is ${size === undefined ? 'missing' : 'empty'}. ` +
+        `Restore a backup, or delete ${remains.join(' and ')} to start with no data.`,
     );
   }
+  if (asItIs) throw new Refusal('not_found', `There is no database ${file}.`);
   mkdirSync(path.dirname(file), { recursive: true });
   closeSync(openSync(file, 'a', OWNER_ONLY));
 }
@@ -35,7 +36,7 @@ export function prepareFile(file) {
  * pass events between servers, so each of two would miss the other's.
  */
 export function claimForServing(file) {
-  const lock = new Database(`${realpathSync(file)}-server`, { timeout: CLAIM_PATIENCE_MS });
+  const lock = new Database(lockOf(realpathSync(file)), { timeout: CLAIM_PATIENCE_MS });
   try {
     return lock.exec('pragma journal_mode = memory; begin exclusive');
   } catch (error) {

@@ -38,8 +38,8 @@ function configure(connection) {
   connection.pragma('cache_size = -6000');
 }
 
-export function sqliteDialect(file, { serving }) {
-  prepareFile(file);
+export function sqliteDialect(file, { serving, asItIs }) {
+  prepareFile(file, { asItIs });
   const claim = serving ? claimForServing(file) : undefined;
   const connection = new Database(file);
   const close = () => [connection, claim].forEach((held) => held?.close());
