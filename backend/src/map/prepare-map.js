@@ -4,6 +4,8 @@ import { isDeepStrictEqual } from 'node:util';
 import { withProgressBars } from '../lib/progress-bars.js';
 import { PROJECT_ROOT } from '../lib/project-root.js';
 import { Refusal } from '../lib/refusal.js';
+import { readShippedTables } from '../reference/shipped.js';
+import { peekAtTables } from '../reference/store.js';
 import { buildMap, describeSource } from './build/build-map.js';
 import { inspectMap } from './open-map.js';
 import { buildSampleMap, sampleFingerprint } from './sample/build-sample-map.js';
@@ -149,11 +151,12 @@ async function carryOut({ due, settings, usable, requested, force, signal, log, 
   }
 
   log(`Building the map from ${files.join(', ')}`);
-  const mustServe = usable && !usable.sample && !force ? usable.service.sound : [];
+  const { areas, airports } = (await peekAtTables(settings.databaseUrl)) ?? readShippedTables();
+  const previous = usable?.sample || force ? null : usable;
   const manifest = await showProgress((onProgress) =>
-    buildMap({ files, mapDir, origin, mustServe, signal, onProgress }),
+    buildMap({ files, mapDir, origin, served: { areas, airports }, previous, signal, onProgress }),
   );
-  const faults = Object.values(manifest.service.faults);
+  const { faults } = manifest;
   if (faults.length > 0)
     log(['Warning: this map cannot serve everything.', ...faults].join('\n  '));
   return manifest;

@@ -3,6 +3,11 @@ import { spawnSync } from 'node:child_process';
 import { existsSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { describe, test } from 'node:test';
+import { openDatabase } from '../../db/open-database.js';
+import { clock } from '../../reference/__tests__/records.js';
+import { importRecords } from '../../reference/import-records.js';
+import { openReference } from '../../reference/index.js';
+import { tableNamed } from '../../reference/tables.js';
 import { parseSettings } from '../../settings.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { prepareMap, prepareMapAtOnce } from '../prepare-map.js';
@@ -24,6 +29,15 @@ async function setUp(t) {
 }
 
 const writeTown = (dir, name = 'Town') => oneTown(name).write(path.join(dir, 'town.osm.pbf'));
+
+/** With fewer than five `corners`, the second town's boundary has a gap. */
+function writeWithSecondTown(dir, code, name, corners) {
+  const extract = oneTown('Málaga');
+  const outer = [extract.way(square(28.1, -16.8, 0.1).slice(0, corners))];
+  extract.relation(municipalityTags(code, name), { outer });
+  return extract.write(path.join(dir, 'town.osm.pbf'));
+}
+
 const pathsOf = ({ sources }) => sources.map((source) => source.path);
 
 describe('preparing the map', { concurrency: true }, () => {
@@ -124,12 +138,8 @@ describe('preparing the map', { concurrency: true }, () => {
 
   test('a gap in a served boundary is named, and the map that had it whole stays', async (t) => {
     const { searchDirs, said, prepare, start } = await setUp(t);
-    function writeWithAdeje(corners) {
-      const extract = oneTown('Málaga');
-      const outer = [extract.way(square(28.1, -16.8, 0.1).slice(0, corners))];
-      extract.relation(municipalityTags('38001', 'Adeje'), { outer });
-      return extract.write(path.join(searchDirs[0], 'town.osm.pbf'));
-    }
+    const writeWithAdeje = (corners) =>
+      writeWithSecondTown(searchDirs[0], '38001', 'Adeje', corners);
     const gap = /The boundary of Adeje \(38001\) has a gap: see OSM relation 2/;
     await writeWithAdeje(5);
     const whole = await prepare();
@@ -142,6 +152,25 @@ describe('preparing the map', { concurrency: true }, () => {
 
     assert.notEqual((await prepare({}, { rebuild: true, force: true })).dir, whole.dir);
     assert.match(said.at(-1), gap);
+  });
+
+  test('so it is for a town that the operator has served only since the last build', async (t) => {
+    const { settings, searchDirs, prepare } = await setUp(t);
+    await writeWithSecondTown(searchDirs[0], '07024', 'Formentera', 5);
+    await prepare();
+
+    const db = await openDatabase(settings.databaseUrl);
+    t.after(() => db.destroy());
+    const { areas } = await (await openReference({ db, clock })).current();
+    const towns = [...areas.find(({ id }) => id === 'ibiza').municipalities, '07024'];
+    const sheet = `id;municipalities\nibiza;${towns.join(' ')}`;
+    await importRecords({ db, clock }, tableNamed('areas'), sheet);
+
+    await writeWithSecondTown(searchDirs[0], '07024', 'Formentera', 4);
+    await assert.rejects(prepare(), {
+      code: 'worse_map',
+      message: /Formentera \(07024\) has a gap/,
+    });
   });
 
   test('a relative MAP_SOURCE starts from the folder of .env, as an installed package needs', async (t) => {

@@ -25,33 +25,18 @@ export function describeSource(file) {
 
 /**
  * Builds a map from OSM PBF `files` and makes it the one in `mapDir`; on any failure the previous
- * map stays. Returns its manifest. `mustServe` lists ids that `checkService` may find no fault with.
- * `onProgress` gets `{ step, done?, total? }`. `origin` is kept in the manifest for prepare-map.js.
+ * map stays. Returns its manifest. `served` and `previous` are for check-service.js, and `origin` is
+ * kept in the manifest for prepare-map.js. `onProgress` gets `{ step, done?, total? }`.
  */
-export async function buildMap({
-  files,
-  mapDir,
-  sample = false,
-  origin,
-  mustServe = [],
-  ...watch
-}) {
+export async function buildMap({ files, mapDir, sample = false, origin, ...options }) {
+  const { served = { areas: [], airports: [] }, previous } = options;
   const sources = files.map(describeSource);
   return replaceMap(mapDir, async (dir) => {
-    const result = await runBuildProcess({ files, dir }, watch);
-    const losses = mustServe.flatMap((id) => result.service.faults[id] ?? []);
-    if (losses.length > 0) throw worseMap(losses);
+    const result = await runBuildProcess({ files, dir, served, previous }, options);
     const builtAt = new Date().toISOString();
     return { formatVersion: FORMAT_VERSION, builtAt, sample, origin, sources, ...result };
   });
 }
-
-const worseMap = (losses) =>
-  new Refusal(
-    'worse_map',
-    `The previous map stays, because the new one would serve less:\n  ${losses.join('\n  ')}\n` +
-      'Use a mended extract, or take this one with "npm run map -- --force".',
-  );
 
 async function runBuildProcess(job, { onProgress, signal: abortSignal }) {
   const child = fork(BUILD_PROCESS, { execArgv: NODE_OPTIONS, signal: abortSignal });

@@ -19,17 +19,25 @@ function onProgress(progress) {
   process.send({ progress });
 }
 
-async function outcomeOf(job) {
+const worseMap = (losses) =>
+  new Refusal(
+    'worse_map',
+    `The previous map stays, because the new one would serve less:\n  ${losses.join('\n  ')}\n` +
+      'Use a mended extract, or take this one with "npm run map -- --force".',
+  );
+
+async function outcomeOf({ files, dir, served, previous }) {
   try {
-    const counts = await buildParts({ ...job, onProgress });
-    const service = await checkService(job.dir, counts.boundaries.broken);
+    const counts = await buildParts({ files, dir, onProgress });
+    const { faults, losses } = await checkService({ dir, counts }, served, previous);
+    if (losses.length > 0) throw worseMap(losses);
     const { maxRSS, userCPUTime, systemCPUTime } = process.resourceUsage();
     const cost = {
       seconds: Math.round(process.uptime()),
       peakMegabytes: Math.round(maxRSS / 1024),
       cpuSeconds: Math.round((userCPUTime + systemCPUTime) / 1e5) / 10,
     };
-    return { result: { counts, service, cost } };
+    return { result: { counts, faults, cost } };
   } catch (error) {
     if (error instanceof Refusal) return { refusal: { code: error.code, message: error.message } };
     // A full disk or an unreadable file is for the user to put right, and is no fault of the code.

@@ -1,15 +1,23 @@
 import { Refusal } from '../../lib/refusal.js';
 import { openMunicipalities } from '../../municipalities/open-municipalities.js';
-import { shippedRecords } from '../../reference/index.js';
 import { openRouter } from '../../routing/index.js';
 
 /**
- * Tries the municipalities and terminals of each service area that the build in `dir` reaches into.
- * Gives `{ sound, faults }`: the ids of those that work, and a sentence for the id of each other one.
- * `broken` is the boundary collector's.
+ * Tries the build on the records in `served`, which is `{ areas, airports }`. Gives `{ faults, losses }`: a
+ * sentence for each thing that does not work, and those of them that did work on the `previous` build.
  */
-export async function checkService(dir, broken) {
-  const { areas, airports } = shippedRecords();
+export async function checkService(build, served, previous) {
+  const faults = [...(await tryAreas(build, served))].filter(([, fault]) => fault);
+  const before = previous && faults.length > 0 ? await tryAreas(previous, served) : new Map();
+  return {
+    faults: faults.map(([, fault]) => fault),
+    losses: faults.filter(([id]) => before.get(id) === null).map(([, fault]) => fault),
+  };
+}
+
+/** A Map of each municipality and terminal, in the areas that a build reaches into, to its fault or null. */
+async function tryAreas({ dir, counts }, { areas, airports }) {
+  const { broken } = counts.boundaries;
   const municipalities = await openMunicipalities(dir);
   const router = await openRouter(dir, { municipalities });
   const isInExtracts = (code) => code in broken || municipalities.get(code);
@@ -22,13 +30,13 @@ export async function checkService(dir, broken) {
   }
 
   function faultOfTerminal(terminal, area) {
-    const { en: name } = terminal.names;
+    const name = terminal.nameEn;
     if (!area.municipalities.includes(municipalities.at(terminal)?.code)) {
       return `${name} lies in no municipality of its area.`;
     }
     try {
-      router.route(terminal, area.centre);
-      router.route(area.centre, terminal);
+      router.route(terminal, area);
+      router.route(area, terminal);
       return null;
     } catch (error) {
       if (error instanceof Refusal) return `No road joins ${name} to the centre of its area.`;
@@ -41,11 +49,8 @@ export async function checkService(dir, broken) {
     .flatMap((area) => [
       ...area.municipalities.map((code) => [code, faultOfTown(code, area)]),
       ...airports
-        .filter(({ areaId }) => areaId === area.id)
+        .filter((terminal) => terminal.area === area.id)
         .map((terminal) => [terminal.id, faultOfTerminal(terminal, area)]),
     ]);
-  return {
-    sound: verdicts.filter(([, fault]) => !fault).map(([id]) => id),
-    faults: Object.fromEntries(verdicts.filter(([, fault]) => fault)),
-  };
+  return new Map(verdicts);
 }
