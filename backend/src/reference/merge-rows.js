@@ -56,6 +56,9 @@ function findFaults(table, record, given) {
 
   const absent = lacking.filter((name) => !(name in given));
   return absent.length > 0
-    ? [`"${keyOf(table, record)}" is new, so the sheet also needs ${absent.join(', ')}.`]
+    ? [
+        `"${keyOf(table, record)}" is new, so the sheet also needs ${absent.join(', ')}. ` +
+          `If it should change or follow a record, compare it with "${table.name} list".`,
+      ]
     : lacking.map((name) => `${name} is empty.`);
 }

@@ -3,6 +3,8 @@ import { readSheet, simplifyHeader } from './read-sheet.js';
 import { MAX_CAUSES_SHOWN, refuseFile } from './refuse-file.js';
 
 const MAX_QUOTED_LENGTH = 40;
+const DECIMAL_COMMA = /^-?\d{1,3},\d+( ?€)?$/;
+const DECIMAL_POINT = /^[€-]?\d+\.\d+( ?€)?$/;
 
 /**
  * Reads CSV text by `columns`, which are `{ name: kind of cell }`: `{ rows: [{ number, values }],
@@ -71,23 +73,26 @@ function locateColumns(names, required, header) {
 }
 
 /**
- * Dates are read day first, as in Spain. A file with no decimal comma, and with decimal points or
- * no semicolons, may come from an American spreadsheet: it has to show its order by a day above 12.
+ * Dates are read day first, as in Spain, but a spreadsheet may be American. The order is shown by a
+ * day above 12, by a decimal comma, or by semicolons with dates as Spanish Excel writes them.
  */
 function findAmbiguousDate({ delimiter, rows }, indexes) {
   const all = rows.flatMap(({ number, cells }) =>
     indexes.map((index) => ({ number, cell: cells[index] ?? '' })),
   );
   const has = (pattern) => all.some(({ cell }) => pattern.test(cell));
-  if (has(/^-?\d{1,3},\d+( ?€)?$/) || (delimiter === ';' && !has(/^[€-]?\d+\.\d+( ?€)?$/)))
-    return [];
-
   const dates = all.flatMap(({ number, cell }) => {
     const [, first, second] = /^(\d\d?)[-/](\d\d?)[-/]\d+([ T]\d\d?:.*)?$/.exec(cell) ?? [];
     return first ? [{ number, cell, first: Number(first), second: Number(second) }] : [];
   });
+  const isSpanishExcel =
+    delimiter === ';' &&
+    !has(DECIMAL_POINT) &&
+    dates.every(({ cell }) => /^\d\d\/\d\d\/\d{4}/.test(cell));
+  if (dates.some(({ first }) => first > 12) || has(DECIMAL_COMMA) || isSpanishExcel) return [];
+
   const doubtful = dates.find(({ first, second }) => first !== second && second <= 12);
-  if (!doubtful || dates.some(({ first }) => first > 12)) return [];
+  if (!doubtful) return [];
   return [
     `Row ${doubtful.number}: "${doubtful.cell}" could have the day or the month first. Write it as year-month-day.`,
   ];

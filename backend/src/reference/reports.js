@@ -3,6 +3,7 @@ import { formatTable } from '../lib/format-table.js';
 import { printable } from '../lib/printable.js';
 import { groupBy } from '../lib/group-by.js';
 import { tableNamed, writeCell } from './tables.js';
+import { provenance } from './tables/shared.js';
 
 const MAX_CHANGES_SHOWN = 500;
 
@@ -85,9 +86,11 @@ function describeChange(table, name, { before, earlier, after }) {
       `    ${filled.map((column) => `${column} ${show(after, column)}`).join(', ')}`,
     ];
   }
+  // A new edition always has a source of its own, which would bury its prices.
+  const compared = before ? columns : columns.filter((column) => !(column in provenance));
   return [
-    before ? `~ ${name}` : `+ ${name}, as the edition before but for`,
-    ...columns
+    before ? `~ ${name}` : `+ ${name}, priced as the edition before but for`,
+    ...compared
       .filter((column) => show(old, column) !== show(after, column))
       .map((column) => `    ${column}: ${show(old, column)} → ${show(after, column)}`),
   ];

@@ -6,6 +6,7 @@ import { test } from 'node:test';
 import { RELEASED, restoreReleased } from '../../db/__tests__/released-database.js';
 import { openDatabase } from '../../db/open-database.js';
 import { TOWNS, price } from '../../fares/__tests__/price.js';
+import { commandEnv, spawnServer } from '../../testing/processes.js';
 import { followRelease } from '../follow-release.js';
 import { importRecords } from '../import-records.js';
 import { openReference } from '../index.js';
@@ -71,6 +72,22 @@ test('a database of 0.2.0 keeps every edit, and gets everything else of this rel
 
   await followRelease(context, shipped);
   assert.deepEqual(await readTables(context.db), tables);
+});
+
+test("a server's log names what its start renewed once, and what is the operator's each time", async (t) => {
+  const { url, drop } = await restoreReleased('0.2.0');
+  t.after(() => drop?.());
+  async function logOfStart() {
+    const server = await spawnServer(await commandEnv({ DATABASE_URL: url }));
+    await server.stop();
+    return server.output();
+  }
+  const [first, second] = [await logOfStart(), await logOfStart()];
+
+  assert.match(first, /has renewed the prices or notes of .*zones\/mallorca-unified/);
+  assert.doesNotMatch(second, /renewed/);
+  for (const log of [first, second])
+    assert.match(log, /zones\/ibiza: Yours stays in use[^]*operator -- release/);
 });
 
 test("an edit of 0.2.0 outlives a release that moves its record's validFrom", async (t) => {

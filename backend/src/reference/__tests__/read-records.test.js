@@ -106,6 +106,11 @@ describe('a file is refused, with the row and the cause, for', () => {
       'zone;band;validFrom;perKm\nibiza;day;3/1/2026;1.25',
       /could have the day or the month/,
     ],
+    ...['3/1/2026', '03/01/26'].map((date) => [
+      `${date} between semicolons, with no number to show its country`,
+      `zone;band;validFrom;meter\nibiza;day;${date};T1`,
+      /could have the day or the month/,
+    ]),
     [
       'an American date beside a Spanish note',
       'zone,band,validFrom,notes\nibiza,day,3/1/2026,25/12/2025 BOIB',
