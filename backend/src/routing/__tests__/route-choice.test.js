@@ -68,6 +68,23 @@ describe('in the country, a main road that is half as long again', () => {
   });
 });
 
+test('a lane across a main road’s hairpin is no short cut, but still leads to its own houses', async () => {
+  const { route } = await drawMap({
+    nodes: { w: [0, -900], a: [0, 0], bend: [700, 150], b: [0, 300], e: [0, 1200] },
+    ways: { 'w a bend b e': PRIMARY, 'a b': { highway: 'unclassified' } },
+  });
+  assert.match(route([0, -800], [0, 1100]).passes, /bend/);
+  assert.doesNotMatch(route([0, -800], [0, 250]).passes, /bend/);
+});
+
+test('a bypass is kept to, though the old road through the village is shorter', async () => {
+  const { route } = await drawMap({
+    nodes: { w: [-900, 0], a: [0, 0], bypass: [500, 650], b: [1000, 0], e: [1900, 0] },
+    ways: { 'w a bypass b e': { highway: 'trunk' }, 'a b': SECONDARY },
+  });
+  assert.match(route([-800, 0], [1800, 0]).passes, /bypass/);
+});
+
 test('of two ways that are as long, a taxi takes the one without a signal', async () => {
   const SIGNAL = { highway: 'traffic_signals' };
   const passesWith = async (north, south) => {

@@ -66,6 +66,7 @@ describe('on a dual carriageway', () => {
   //         |         |      leaves to t.
   //   a --> b ------> c
   const oneWay = { highway: 'primary', oneway: 'yes' };
+  const link = { highway: 'primary_link' };
   const drawing = {
     nodes: {
       ...{ a: [0, 0], b: [500, 0], c: [900, 0], f: [900, 20], g: [500, 20], h: [0, 20] },
@@ -75,7 +76,7 @@ describe('on a dual carriageway', () => {
   };
   const crossings = {
     'one way': { 'b m g': {} },
-    'two ways, drawn in opposite directions': { 'b m': {}, 'g m': {} },
+    'two ways, drawn in opposite directions': { 'b m': link, 'g m': link },
   };
 
   for (const [name, crossing] of Object.entries(crossings)) {

@@ -1,6 +1,7 @@
-import { reverseOf } from '../arcs.js';
+import { reverseOf, segmentOf } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
-import { U_TURN_WEIGHT, drivingWeight, entryWeight } from '../rules/route-choice.js';
+import { gradeOf } from '../rules/road-classes.js';
+import { U_TURN_WEIGHT, drivingWeight, entryWeight, turnOffWeight } from '../rules/route-choice.js';
 import { forEachStretch } from './stretches.js';
 
 /**
@@ -12,10 +13,16 @@ export function costArcs(graph, surroundings) {
     weight: new Int32Array(graph.arcCount),
     entryWeight: new Int32Array(graph.arcCount),
   };
+  const highestGradeAt = (junction) =>
+    graph
+      .arcsFrom(junction)
+      .reduce((grade, arc) => Math.max(grade, gradeOf(graph.profileOf(segmentOf(arc)))), 0);
   forEachStretch(graph, surroundings, (arc, stretch) => {
     costs.weight[arc] = Math.max(1, drivingWeight(stretch));
     costs.entryWeight[arc] =
-      entryWeight(graph.gateAt(graph.tailOf(arc))) + entryWeight(accessEntered(graph, arc));
+      entryWeight(graph.gateAt(graph.tailOf(arc))) +
+      entryWeight(accessEntered(graph, arc)) +
+      turnOffWeight(stretch, highestGradeAt(graph.tailOf(arc)), highestGradeAt(graph.headOf(arc)));
   });
   return costs;
 }

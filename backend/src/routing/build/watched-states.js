@@ -1,7 +1,7 @@
 import FlatQueue from 'flatqueue';
 import { NONE, reverseOf, segmentOf } from '../arcs.js';
 import { ACCESS } from '../rules/access.js';
-import { ROAD_CLASSES } from '../rules/road-classes.js';
+import { isMainRoad } from '../rules/road-classes.js';
 import { U_TURN_WEIGHT } from '../rules/route-choice.js';
 import { weightAfter } from './arc-costs.js';
 
@@ -70,7 +70,7 @@ export function findWatchedStates(graph, costs, turns, bannedPaths) {
   const isLetOff = (arrival) => (arc) =>
     arc !== reverseOf(arrival) && graph.isOpen(arc) && weightAfter(graph, arrival, arc) < 0;
   const isTwoWayMainRoad = (arc) =>
-    graph.isOpen(reverseOf(arc)) && ROAD_CLASSES[graph.profileOf(segmentOf(arc)).className].isMain;
+    graph.isOpen(reverseOf(arc)) && isMainRoad(graph.profileOf(segmentOf(arc)));
   for (let arrival = 0; arrival < graph.arcCount; arrival++) {
     if (!graph.isOpen(arrival)) continue;
     const exits = graph.arcsFrom(graph.headOf(arrival));

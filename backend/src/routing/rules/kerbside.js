@@ -1,5 +1,5 @@
 import { ACCESS } from './access.js';
-import { ROAD_CLASSES } from './road-classes.js';
+import { isMainRoad } from './road-classes.js';
 import { weightOf } from './route-choice.js';
 
 /** No road within this distance of an end means that the map has no data there. */
@@ -14,6 +14,7 @@ const APPROACH_SECONDS_PER_METRE = 2.5;
 const CROSSING_SECONDS = 300;
 // A pin nearer than this to the middle of a road is on neither side of it.
 const HALF_ROAD_METRES = 4;
+const SMALL_STREETS = ['residential', 'living_street', 'service'];
 
 /**
  * Roads this much farther than the nearest count too, so that a few steps do not decide between
@@ -35,9 +36,16 @@ export function stoppingHandicapMetres(profile) {
   );
 }
 
+/**
+ * Whether a passenger may be sent to stand on a road. Any but a small one that has no name is an open
+ * highway, or lies where the map lacks streets, and then a taxi can usually reach the door.
+ */
+export const isStreet = (profile, name) =>
+  !profile.isFastRoad && (name !== null || SMALL_STREETS.includes(profile.className));
+
 /** Whether the pin stands at one side of the main road that a stop is on. */
 const isBesideMainRoad = ({ road, metresAway }) =>
-  ROAD_CLASSES[road.className].isMain &&
+  isMainRoad(road) &&
   !road.isBridge &&
   !road.isTunnel &&
   metresAway >= HALF_ROAD_METRES &&

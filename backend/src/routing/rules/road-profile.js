@@ -1,5 +1,5 @@
 import { ACCESS, admitsVehicles, allowsDirection, taggedAccess } from './access.js';
-import { ROAD_CLASSES } from './road-classes.js';
+import { ROAD_CLASSES, isMainRoad } from './road-classes.js';
 import { speedLimit } from './speed-limits.js';
 
 const UNPAVED = new Set(
@@ -77,7 +77,7 @@ export const streetOf = (tags) => tags.name ?? tags.ref ?? '';
 
 /** What a passenger would call a main road: its number, else its name. Other roads give ''. */
 export function mainRoadLabel(tags) {
-  if (!ROAD_CLASSES[classNameOf(tags)].isMain) return '';
+  if (!isMainRoad({ className: classNameOf(tags) })) return '';
   const numbers = (tags.ref ?? '').replace(EUROPEAN_NUMBER, '').split(';');
   return (numbers.find((number) => number.trim()) ?? tags.name ?? '').trim();
 }
