@@ -14,7 +14,7 @@ function findSpot(pickup, stop, map) {
     return undefined;
   const rank = map.places.rankNear(pickup, stop.metresAway + RANK_WORTH_METRES);
   if (rank) return { ...rank, isRank: true };
-  return stop.isFastRoad ? undefined : { lat: stop.lat, lng: stop.lng, isRank: false };
+  return stop.isStreet ? { lat: stop.lat, lng: stop.lng, isRank: false } : undefined;
 }
 
 /** `{ route, meetingPoint }` for resolved ends. Where the passenger walks to the taxi, the route starts there. */

@@ -4,10 +4,10 @@ import { metresBetween } from '@taxi-request/common';
 import { at, drawMap } from '../../routing/__tests__/drawn-map.js';
 import { routeFromMeetingPoint } from '../meeting-point.js';
 
-async function meet(metresFromRoad, { highway = 'residential', rank, terminal } = {}) {
+async function meet(metresFromRoad, { road = { name: 'Calle Nueva' }, rank, terminal } = {}) {
   const { router } = await drawMap({
     nodes: { a: [0, 0], b: [3000, 0] },
-    ways: { 'a b': { highway, name: 'Calle Nueva' } },
+    ways: { 'a b': road },
   });
   const rankNear = (point, metres) =>
     rank && metresBetween(point, at(rank)) <= metres ? at(rank) : undefined;
@@ -39,13 +39,20 @@ test('a rank is preferred when it is little farther', async () => {
   assert.equal((await meet(210, { rank: [900, 5] })).meetingPoint.isRank, false);
 });
 
-test('nobody is sent to walk to a motorway, or a long way', async () => {
+test('nobody is sent to walk to a motorway, to an open highway, or a long way', async () => {
   for (const { meetingPoint, route } of [
-    await meet(210, { highway: 'motorway' }),
+    await meet(210, { road: { highway: 'motorway', name: 'Autovía del Sur' } }),
+    await meet(210, { road: { highway: 'primary', ref: 'N-340' } }),
     await meet(600),
   ]) {
     assert.deepEqual([meetingPoint, route.estimatedLegs.length], [null, 1]);
   }
+});
+
+test('a lane will do without a name, and a main road with one', async () => {
+  const nameOf = async (road) => (await meet(210, { road })).meetingPoint.name;
+  assert.equal(await nameOf({ highway: 'service' }), '');
+  assert.equal(await nameOf({ highway: 'primary', ref: 'N-340', name: 'Alameda' }), 'Alameda');
 });
 
 test('a terminal gives its own directions, where it has any', async () => {

@@ -84,6 +84,6 @@ test('a route says where the taxi stands at each end, and on what', async () => 
   assertNear(pickup.lat, at([100, 0]).lat, 1e-5);
   assertNear(pickup.lng, at([100, 0]).lng, 1e-5);
   assertNear(pickup.metresAway, 60);
-  assert.deepEqual([pickup.road, pickup.isFastRoad], ['Calle Doña Inés', false]);
-  assert.deepEqual([destination.road, destination.isFastRoad], [null, true]);
+  assert.deepEqual([pickup.road, pickup.isStreet], ['Calle Doña Inés', true]);
+  assert.deepEqual([destination.road, destination.isStreet], [null, false]);
 });

@@ -50,7 +50,7 @@ export function createRoadCollector() {
       if (restrictedWayIds.has(id)) wayIndexById.set(id, ways.profile.length);
       ways.profile.push(profiles.numberOf(Object.values(profile).join(), profile));
       ways.label.push(labels.numberOf(mainRoadLabel(tags)));
-      ways.street.push(streets.numberOf(streetOf(tags)));
+      ways.street.push(streets.numberOf(streetOf(tags), tags.name ?? ''));
       ways.nodeCount.push(refs.length);
       wayNodeIds.pushAll(refs);
       wanted.add(refs);

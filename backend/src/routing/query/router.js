@@ -2,7 +2,7 @@ import { metresBetween } from '@taxi-request/common';
 import { Refusal } from '../../lib/refusal.js';
 import { ArcLines } from '../arc-lines.js';
 import { readRoadFile } from '../road-files.js';
-import { MAX_SNAP_METRES, WALKING_METRES } from '../rules/kerbside.js';
+import { MAX_SNAP_METRES, WALKING_METRES, isStreet } from '../rules/kerbside.js';
 import { crossesSea } from '../rules/sea.js';
 import { streetNameOf } from '../street-names.js';
 import { displacementOf, measureTrip } from './measure-path.js';
@@ -35,17 +35,17 @@ export async function openRouter(dir, { municipalities }) {
   }
 
   /** The mouth of a nameless lane goes by the street that it opens on. */
-  function describe({ position, metresAway, segment, road: { isFastRoad } }, stops) {
+  function describe({ position, metresAway, segment, road: profile }, stops) {
     const isAtCorner = (other) => metresBetween(other.position, position) <= SAME_CORNER_METRES;
     const nameOf = (other) => streetNameOf(roads, other.segment);
     const road = nameOf({ segment }) ?? stops.filter(isAtCorner).map(nameOf).find(Boolean) ?? null;
-    return { ...position, metresAway, road, isFastRoad };
+    return { ...position, metresAway, road, isStreet: isStreet(profile, road) };
   }
 
   return {
     /**
      * What `measureTrip` gives, with its `polyline` and its `stops`: for the `pickup` and the
-     * `destination`, the `{ lat, lng, metresAway, road, isFastRoad }` where the taxi stands. Or a Refusal.
+     * `destination`, the `{ lat, lng, metresAway, road, isStreet }` where the taxi stands. Or a Refusal.
      */
     route(from, to) {
       const [pickups, destinations] = [stopsNear(from, 'pickup'), stopsNear(to, 'destination')];
