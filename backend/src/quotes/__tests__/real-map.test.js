@@ -40,9 +40,20 @@ test('on real roads, every area quotes its airport to a resort', needsSharedData
   }
 });
 
+test('a pickup moved 20 m leaves the fare within a tenth', needsSharedData, async (t) => {
+  const quoteOf = await start(t);
+  const hotel = { lat: 28.9942, lng: -13.48996 };
+  const before = await quoteOf({ lat: 28.96018, lng: -13.54745 }, hotel);
+  const after = await quoteOf({ lat: 28.96031, lng: -13.5473 }, hotel);
+  for (const end of ['fareLow', 'fareHigh']) {
+    assert.ok(Math.abs(after[end] - before[end]) <= before[end] / 10, end);
+  }
+});
+
 /** From, to, and the supplements that must be in the range. */
 const CHARGED = [
   ['Port de Palma de Mallorca', 'Catedral de Palma', ['radio_call', 'port']],
+  ['Puerto de Palma', 'Catedral de Palma', ['radio_call', 'port']],
   ['Port de Eivissa', 'Dalt Vila', ['radio_call', 'port']],
   ['Estació de Barcelona-Sants', 'Sagrada Família Barcelona', ['station']],
   [{ lat: 39.5573, lng: 2.6235 }, 'Catedral de Palma', ['radio_call']],
