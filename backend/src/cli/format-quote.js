@@ -37,22 +37,25 @@ function calculation({ breakdown, tariff, distanceKm }) {
   ];
 }
 
-function meterExtra({ code, amount, upTo }) {
+function possibleCharge({ code, amount, upTo }) {
   if (code === 'run_to_pickup') {
-    return [
-      'May be added',
-      `the run to the pickup${upTo ? `, with at most ${euros(upTo)} on the meter` : ''}`,
-    ];
+    return `the run to the pickup${upTo ? `, with at most ${euros(upTo)} on the meter` : ''}`;
   }
   const amounts = [amount, upTo].filter((value) => value !== null).map(euros);
-  return ['May be added', `${words(code)} ${amounts.join(' – ')}`];
+  return `${words(code)} supplement, ${amounts.join(' – ') || 'amount not known'}`;
+}
+
+function whereToStand({ text, walkMin, isRank, name }) {
+  const spot = [isRank && 'the taxi rank', name].filter(Boolean).join(' on ');
+  return text?.en ?? `Walk ${walkMin} min to ${spot || 'the nearest road'}`;
 }
 
 /** A quote as text for the terminal. */
 export function formatQuote(quote) {
-  const { tariff, via, cautious } = quote;
+  const { tariff, via, cautious, meetingPoint } = quote;
   const facts = formatTable([
     ['From', nameOf(quote.pickup)],
+    ...(meetingPoint ? [['Meet', whereToStand(meetingPoint)]] : []),
     ['To', nameOf(quote.destination)],
     [
       'Route',
@@ -63,12 +66,10 @@ export function formatQuote(quote) {
       `${quote.pickupAtLocal.replace('T', ' ')}, arriving ${clockTime(quote.arrivalAtLocal)}`,
     ],
     ['Fare', range(quote)],
-    ...(cautious
-      ? [['Slow traffic', `up to ${cautious.durationMin} min and ${euros(cautious.fare)}`]]
-      : []),
+    ['Slow traffic', `up to ${cautious.durationMin} min and ${euros(cautious.fare)}`],
     ['Tariff', `${tariffName(tariff)}, ${tariff.zoneName}`],
     ...calculation(quote),
-    ...quote.breakdown.meterMayAdd.map(meterExtra),
+    ...quote.breakdown.meterMayAdd.map((charge) => ['May be added', possibleCharge(charge)]),
   ]);
   const notices = quote.notices.map((code) => NOTICES[code](quote));
   return [facts, '', 'The meter sets the final fare.', ...notices].join('\n');

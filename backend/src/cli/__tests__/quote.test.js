@@ -38,6 +38,11 @@ test('--json prints only the quote, here for coordinates with decimal commas, a 
   );
 });
 
+test('a terminal’s directions say where to stand', async () => {
+  const { stdout } = await quote('28.04875,-16.57529', 'Los Cristianos');
+  assert.match(stdout, /^Meet +\w/m);
+});
+
 test('a refusal is one plain line and exit code 1', async () => {
   for (const [args, message] of [
     [['Madrid', 'Málaga'], 'Not available here yet.'],
