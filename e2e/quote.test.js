@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { DURATIONS } from '@taxi-request/common';
 import { MINUTE_MS } from '@taxi-request/common';
 import { MADRID, MALAGA_CENTRE } from '../backend/src/testing/trips.js';
 import { SMALL_PHONE, startApp } from './support/app.js';
@@ -59,17 +60,19 @@ test('check 3: airport quote', async (t) => {
 
 test('the arrival time waits for a taxi, and there is none without one', async (t) => {
   const server = await startApp(t);
-  const { page } = await openQuote(t, server);
+  const { page, quote } = await openQuote(t, server, { fakeClock: true });
   await see(page, 'No taxi nearby right now');
   assert.equal(await page.getByTestId('arrival').count(), 0);
 
   server.clock.advance(MINUTE_MS);
   await server.onlineDriver(MALAGA_CENTRE);
-  const { nearby, durationMin } = await nextQuote(page, () => tap(page, 'Check again for taxis'));
+  const asked = page.waitForResponse('**/nearby');
+  await page.clock.fastForward(DURATIONS.pollMs);
+  const { nearby } = await (await asked).json();
 
   await see(page, `1 taxi nearby, about ${nearby.waitMin} min`);
   const [hour, minute] = (await page.getByTestId('arrival').innerText()).split(':').map(Number);
-  assert.equal((hour - 12) * 60 + minute, 1 + nearby.waitMin + durationMin);
+  assert.equal((hour - 12) * 60 + minute, 1 + nearby.waitMin + quote.durationMin);
 });
 
 test('check 4: night tariff', async (t) => {

@@ -39,6 +39,7 @@ const routeTable = ({ ride, favourite }) => [
   ['GET /places', 200, 200, { query: '?q=malaga' }],
   ['GET /places/reverse', 200, 200, { query: '?lat=36.72&lng=-4.42' }],
   ['POST /quotes', 200, 403, { body: TO_AIRPORT }],
+  ['GET /quotes/:id/nearby', 404, 403, { id: ride.quoteId }],
   ['GET /favourites', 200, 403],
   ['POST /favourites', 200, 403, { body: { label: 'Mine', place: MADRID } }],
   ['PATCH /favourites/:id', 404, 403, { id: favourite.id, body: { label: 'Mine' } }],

@@ -28,6 +28,7 @@ export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
   const selectQuote = (id) => db.selectFrom('quotes').select('body').where('id', '=', id);
   const readQuote = async (query) =>
     JSON.parse((await query.executeTakeFirstOrThrow(noSuchQuote)).body);
+  const readOwnQuote = (caller, id) => readQuote(selectQuote(id).where('userId', '=', caller.id));
 
   /** Another tariff may have come in since, or another number of passengers may pay more. */
   async function hasAnotherFare(quote, passengers) {
@@ -36,10 +37,10 @@ export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
     return fareLow !== quote.fareLow || fareHigh !== quote.fareHigh;
   }
 
-  async function waitForTaxi(quote) {
+  async function taxiOutlook(quote) {
     const nearby = await nearbyTaxis.at(quote.pickup);
     const minutes = (nearby.waitMin ?? 0) + quote.durationMin;
-    const arrival = Date.parse(quote.createdAt) + minutes * MINUTE_MS;
+    const arrival = clock.now() + minutes * MINUTE_MS;
     return { nearby, arrivalAtLocal: toLocalTime(arrival, quote.timezone) };
   }
 
@@ -52,7 +53,7 @@ export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
         records,
         language: 'es',
       });
-      if (!quote.preview) Object.assign(quote, await waitForTaxi(quote));
+      if (!quote.preview) Object.assign(quote, await taxiOutlook(quote));
       await store({
         id: quote.id,
         userId: caller.id,
@@ -62,11 +63,13 @@ export function createQuotes({ db, map, clock, reference, nearbyTaxis }) {
       return quote;
     },
 
+    taxiOutlook: async (caller, id) => taxiOutlook(await readOwnQuote(caller, id)),
+
     getSent: (id) => readQuote(selectQuote(id)),
 
     /** The caller's quote, if a request for this many passengers may be sent on it now. */
     async getSendable(caller, { quoteId, passengers }) {
-      const quote = await readQuote(selectQuote(quoteId).where('userId', '=', caller.id));
+      const quote = await readOwnQuote(caller, quoteId);
       if (quote.preview)
         throw new Refusal('quote_is_preview', 'A price for another time cannot be sent.');
       if (Date.parse(quote.expiresAt) <= clock.now()) {

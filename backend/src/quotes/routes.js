@@ -1,4 +1,9 @@
-import { quoteRequestSchema, quoteSchema } from '@taxi-request/common';
+import {
+  idParamsSchema,
+  quoteRequestSchema,
+  quoteSchema,
+  taxiOutlookSchema,
+} from '@taxi-request/common';
 import { languageOf } from '../http/language.js';
 import { route } from '../http/route.js';
 
@@ -12,5 +17,12 @@ export const quoteRoutes = ({ quotes, rateLimits }) => [
       await rateLimits.spend('quotes', request.caller.id);
       return quotes.create(request.caller, request.body, languageOf(request));
     },
+  }),
+  route('GET /quotes/:id/nearby', {
+    summary: 'The taxis near a quote’s pickup now, and the arrival time with them',
+    access: 'passenger',
+    params: idParamsSchema,
+    returns: taxiOutlookSchema,
+    handle: ({ caller, params }) => quotes.taxiOutlook(caller, params.id),
   }),
 ];

@@ -86,3 +86,8 @@ export const quoteSchema = tripSchema.extend({
   createdAt: instantSchema,
   expiresAt: instantSchema,
 });
+
+/** The part of a quote that changes while its price holds. */
+export const taxiOutlookSchema = quoteSchema
+  .pick({ nearby: true, arrivalAtLocal: true })
+  .required();

@@ -1,3 +1,4 @@
+import { DURATIONS } from '@taxi-request/common';
 import { useQuery } from '@tanstack/react-query';
 import { api } from './client';
 
@@ -15,4 +16,18 @@ export function useQuote(request) {
     staleTime: Infinity,
     gcTime: 0,
   });
+}
+
+/** A quote with its `nearby` and `arrivalAtLocal` kept up to date, for as long as its price holds. */
+export function useTaxisNow(quote, isOutdated) {
+  const { data } = useQuery({
+    queryKey: ['nearby', quote?.id],
+    queryFn: ({ signal }) => api.get(`/quotes/${quote.id}/nearby`, { signal }),
+    enabled: Boolean(quote) && !isOutdated,
+    initialData: {},
+    staleTime: DURATIONS.pollMs,
+    refetchInterval: DURATIONS.pollMs,
+    gcTime: 0,
+  });
+  return quote && { ...quote, ...data };
 }

@@ -173,8 +173,9 @@ test('a quote made on the day tariff is not sent on the night tariff', async (t)
 });
 
 test('a quote counts the taxis nearby, and its arrival time the wait for one', async (t) => {
-  const { server, quote } = await start(t);
-  assert.deepEqual((await quote()).nearby, { taxis: 0, waitMin: null });
+  const { server, passenger, quote } = await start(t);
+  const first = await quote();
+  assert.deepEqual(first.nearby, { taxis: 0, waitMin: null });
 
   server.clock.advance(MINUTE_MS);
   await server.onlineDriver(MALAGA_CENTRE);
@@ -182,6 +183,10 @@ test('a quote counts the taxis nearby, and its arrival time the wait for one', a
   assert.ok(nearby.taxis === 1 && nearby.waitMin > 5, JSON.stringify(nearby));
   const minutes = (Date.parse(arrivalAtLocal) - Date.parse('2027-01-14T12:01')) / MINUTE_MS;
   assert.equal(minutes, nearby.waitMin + durationMin);
+  assert.deepEqual(await passenger.call(`GET /quotes/${first.id}/nearby`), {
+    nearby,
+    arrivalAtLocal,
+  });
   assert.equal((await quote({ at: '2027-01-17T12:00' })).nearby, undefined);
 });
 

@@ -18,7 +18,7 @@ export function FareSummary({ quote, isOutdated, onExplain }) {
   const { t } = useTranslation();
   const format = useFormat();
   const isFixed = quote.breakdown.fixedFare !== null;
-  const hasArrival = quote.nearby?.taxis > 0 && !isOutdated;
+  const hasArrival = quote.nearby.taxis > 0 && !isOutdated;
 
   return (
     <>

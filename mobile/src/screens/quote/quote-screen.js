@@ -1,7 +1,8 @@
 import { Redirect } from 'expo-router';
 import { useState } from 'react';
-import { useQuote } from '@/api/quotes';
+import { useQuote, useTaxisNow } from '@/api/quotes';
 import { MapScreen } from '@/components/map-screen';
+import { MeetingPoint } from '@/components/ride/meeting-point';
 import { draftTrip, hasBothEnds, useTripDraft } from '@/state/trip-draft';
 import { BreakdownSheet } from './breakdown-sheet';
 import { DriverCard } from './driver-card';
@@ -14,7 +15,7 @@ import { OtherTimeSheet } from './other-time-sheet';
 import { QuoteActions } from './quote-actions';
 import { QuoteProblem } from './quote-problem';
 import { SendBar } from './send-bar';
-import { TaxiOutlook } from './taxi-outlook';
+import { TaxisNearby } from './taxis-nearby';
 import { useIsExpired } from './use-is-expired';
 import { useSendRequest } from './use-send-request';
 
@@ -38,9 +39,9 @@ export function QuoteScreen() {
 function TripQuote({ draft }) {
   const { pickup, destination, passengers } = draft;
   const query = useQuote({ pickup, destination, passengers });
-  const quote = query.data;
   const isExpired = useIsExpired(query);
   const isOutdated = isExpired || query.isPlaceholderData;
+  const quote = useTaxisNow(query.data, isOutdated);
   const sending = useSendRequest({ query, isOutdated, draft });
   const { isSending } = sending;
   const ends = { pickup: quote?.pickup ?? pickup, destination: quote?.destination ?? destination };
@@ -55,7 +56,7 @@ function TripQuote({ draft }) {
     <MapScreen
       mapShare={0.42}
       panelHeight={PANEL_HEIGHT}
-      map={{ ...ends, route: quote, onMovePin: isSending ? undefined : movePin }}
+      map={{ ...ends, route: query.data, onMovePin: isSending ? undefined : movePin }}
       overlay={<EndsBar ends={ends} disabled={isSending} />}
       footer={
         <SendBar passengers={passengers} query={query} isExpired={isExpired} sending={sending} />
@@ -70,7 +71,8 @@ function TripQuote({ draft }) {
             isOutdated={isOutdated}
             onExplain={() => setPanel('breakdown')}
           />
-          <TaxiOutlook query={query} isExpired={isExpired} disabled={isSending} />
+          {!isExpired && <TaxisNearby nearby={quote.nearby} />}
+          <MeetingPoint trip={quote} />
           <Caveats quote={quote} />
           <SmallPrint quote={quote} />
           <QuoteActions note={draft.note} disabled={isSending} onOpen={setPanel} />
