@@ -1,5 +1,5 @@
-export const ACTIVE_STATUSES = ['searching', 'accepted', 'arriving', 'arrived', 'in_progress'];
-export const FINAL_STATUSES = ['completed', 'expired', 'cancelled_passenger', 'cancelled_driver'];
+const ACTIVE_STATUSES = ['searching', 'accepted', 'arriving', 'arrived', 'in_progress'];
+const FINAL_STATUSES = ['completed', 'expired', 'cancelled_passenger', 'cancelled_driver'];
 export const RIDE_STATUSES = [...ACTIVE_STATUSES, ...FINAL_STATUSES];
 
 /** Every legal status move. `system` is the server's clock or the operator, ending what nobody else will. */
