@@ -1,8 +1,9 @@
+import { once } from 'node:events';
 import { closeSync } from 'node:fs';
+import { Worker } from 'node:worker_threads';
 import { MINUTE_MS } from '@taxi-request/common';
 import { LRUCache } from 'lru-cache';
 import PQueue from 'p-queue';
-import { Tinypool } from 'tinypool';
 import { Refusal } from '../lib/refusal.js';
 import { openPages } from './pages.js';
 
@@ -27,11 +28,12 @@ export async function openTiles(dir) {
   });
   const queue = new PQueue({ concurrency: 1 });
   const waitingOf = new Map();
-  let pool, closing;
+  let worker, closing;
 
   async function drawInWorker(key, tile) {
-    pool ??= startPool(pages);
-    const bytes = await pool.run(tile);
+    worker ??= startWorker(pages).on('error', () => (worker = undefined));
+    worker.postMessage(tile);
+    const [bytes] = await once(worker, 'message');
     const png = Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length);
     if (tile.z <= MAX_CACHED_ZOOM) drawn.set(key, png);
     return png;
@@ -45,7 +47,7 @@ export async function openTiles(dir) {
 
   async function close() {
     await queue.onIdle();
-    await pool?.destroy();
+    await worker?.terminate();
     closeSync(pages.file);
   }
 
@@ -74,17 +76,13 @@ export async function openTiles(dir) {
   };
 }
 
-function startPool(pages) {
-  return new Tinypool({
-    filename: new URL('tile-worker.js', import.meta.url).href,
-    name: 'draw',
-    minThreads: 1,
-    maxThreads: 1,
+function startWorker(pages) {
+  const worker = new Worker(new URL('tile-worker.js', import.meta.url), {
     workerData: pages,
-    // The canvas frees its memory on a turn of the event loop, which never comes while it waits on atomics.
-    useAtomics: false,
     // Left alone, the thread would size its heap by the machine's memory.
     resourceLimits: { maxYoungGenerationSizeMb: 12, maxOldGenerationSizeMb: 256 },
     env: { DISABLE_SYSTEM_FONTS_LOAD: '1' },
   });
+  worker.unref();
+  return worker;
 }

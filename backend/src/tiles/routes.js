@@ -9,7 +9,7 @@ const tileSchema = z
   .refine((tile) => Math.max(tile.x, tile.y) < 2 ** tile.z, 'There is no such tile');
 
 /** Tiles are the same in every language, so they have the names on the signs. */
-const terminalsOf = (kind, records = []) =>
+const terminalsOf = (kind, records) =>
   records.map(({ names, lat, lng }) => ({ kind, name: names.es, lat, lng }));
 
 export const tileRoutes = ({ map, reference }) => [

@@ -1,4 +1,4 @@
-import { Tinypool } from 'tinypool';
+import { parentPort, workerData } from 'node:worker_threads';
 import { paintTile } from './paint-tile.js';
 
-export const draw = (tile) => paintTile(Tinypool.workerData, tile);
+parentPort.on('message', (tile) => parentPort.postMessage(paintTile(workerData, tile)));
