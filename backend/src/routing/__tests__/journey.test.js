@@ -136,3 +136,12 @@ describe('a choice between a toll motorway and a free road', () => {
     assert.equal(router.measure(from, to).durationSeconds, router.route(from, to).durationSeconds);
   });
 });
+
+test('a road to the south-east heads south and east', async () => {
+  const { route, router } = await drawMap({
+    nodes: { a: [0, 0], b: [3000, -1000] },
+    ways: { 'a b': { highway: 'primary', ref: 'TF-5' } },
+  });
+  const { north, east } = router.displacementOf(route([0, 0], [3000, -1000]).stretches[0]);
+  assert.deepEqual([north, east].map(Math.sign), [-1, 1]);
+});

@@ -65,11 +65,12 @@ export function measureTrip(roads, path, estimatedLegs) {
   };
 }
 
-/** How far a stretch takes the taxi, as `{ north, east }` in the lines' own units. */
+/** How far a stretch takes the taxi, as `{ north, east }` in degrees. */
 export function displacementOf(lines, { firstArc, lastArc }) {
   const startOf = (arc) => lines.pointsOf(segmentOf(arc)).at(isBackward(arc) ? -1 : 0);
-  const [from, to] = [startOf(firstArc), startOf(reverseOf(lastArc))];
-  return { north: to[0] - from[0], east: to[1] - from[1] };
+  const [fromLng, fromLat] = startOf(firstArc);
+  const [toLng, toLat] = startOf(reverseOf(lastArc));
+  return { north: toLat - fromLat, east: toLng - fromLng };
 }
 
 const sumOf = (items, field) => items.reduce((sum, item) => sum + item[field], 0);
