@@ -29,12 +29,12 @@ export function routeFromMeetingPoint({ pickup, destination, terminal }, { map }
     };
   }
 
-  const spot = findSpot(pickup, direct.stops.pickup, map);
+  const spot = findSpot(pickup, direct.pickupStop, map);
   if (!spot) return { route: direct, meetingPoint: null };
   const route = map.router.route(spot, destination);
   const walkMin = Math.max(1, Math.round(metresBetween(pickup, spot) / WALKED_METRES_PER_MINUTE));
   return {
     route,
-    meetingPoint: { ...spot, name: route.stops.pickup.road ?? '', walkMin, text: null },
+    meetingPoint: { ...spot, name: route.pickupStop.road ?? '', walkMin, text: null },
   };
 }

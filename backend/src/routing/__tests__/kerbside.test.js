@@ -75,15 +75,16 @@ test('a passenger is not set down across a motorway to save a few hundred metres
   assertAt(route([100, 0], [1050, 45]).line.at(-1), [1050, 70]);
 });
 
-test('a route says where the taxi stands at each end, and on what', async () => {
+test('a route says where the taxi stands at the pickup, and on what', async () => {
   const { route } = await drawMap({
     nodes: { a: [0, 0], b: [500, 0], c: [3000, 0] },
     ways: { 'a b': { name: 'Calle Doña Inés' }, 'b c': { highway: 'motorway', oneway: 'no' } },
   });
-  const { pickup, destination } = route([100, 60], [2000, -10]).stops;
+  const pickup = route([100, 60], [2000, -10]).pickupStop;
+  const onMotorway = route([2000, -10], [100, 60]).pickupStop;
   assertNear(pickup.lat, at([100, 0]).lat, 1e-5);
   assertNear(pickup.lng, at([100, 0]).lng, 1e-5);
   assertNear(pickup.metresAway, 60);
   assert.deepEqual([pickup.road, pickup.isStreet], ['Calle Doña Inés', true]);
-  assert.deepEqual([destination.road, destination.isStreet], [null, false]);
+  assert.deepEqual([onMotorway.road, onMotorway.isStreet], [null, false]);
 });

@@ -44,28 +44,25 @@ export async function openRouter(dir, { municipalities }) {
 
   return {
     /**
-     * What `measureTrip` gives, with its `polyline` and its `stops`: for the `pickup` and the
-     * `destination`, the `{ lat, lng, metresAway, road, isStreet }` where the taxi stands. Or a Refusal.
+     * What `measureTrip` gives, with its `polyline` and the `pickupStop` where the taxi stands:
+     * `{ lat, lng, metresAway, road, isStreet }`. Or a Refusal.
      */
     route(from, to) {
-      const [pickups, destinations] = [stopsNear(from, 'pickup'), stopsNear(to, 'destination')];
-      const path = pathFinder.find(pickups, destinations);
+      const pickups = stopsNear(from, 'pickup');
+      const path = pathFinder.find(pickups, stopsNear(to, 'destination'));
       if (!path) throw new Refusal('no_route', 'No road leads from the pickup to the destination.');
       const trip = measureTrip(roads, path, findEstimatedLegs(path, from, to));
       const hasLeg = (end) => trip.estimatedLegs.some((leg) => leg.end === end);
       const before = hasLeg('pickup') ? [from] : [];
       const after = hasLeg('destination') ? [to] : [];
       trip.polyline = polylineOf(path, lines, before, after);
-      trip.stops = {
-        pickup: describe(path.start.stop, pickups),
-        destination: describe(path.end.stop, destinations),
-      };
+      trip.pickupStop = describe(path.start.stop, pickups);
       return trip;
     },
 
     displacementOf: (stretch) => displacementOf(lines, stretch),
 
-    /** As `route`, without the line and the stops; null where it would refuse. */
+    /** As `route`, without the line and the stop; null where it would refuse. */
     measure(from, to) {
       const path = pathFinder.find(stopsOverLand(from), stopsOverLand(to));
       return path && measureTrip(roads, path, findEstimatedLegs(path, from, to));
