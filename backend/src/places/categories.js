@@ -57,7 +57,9 @@ const BY_NAME = {
   cableCar: spot('station', 2.2, 'teleferico estacion', 300),
   busStation: spot('station', 3.2, 'autobuses estacion terminal', 400, 'busStation'),
   busStop: spot('station', 0, '', 300, 'busStop'),
-  port: spot('port', 3, 'puerto marina muelle ferry cruceros barco terminal', 1000),
+  port: spot('port', 3, 'puerto marina muelle ferry barco terminal estacion', 1000),
+  // No port to a tariff, but often mapped as a harbour too.
+  marina: spot('venue', 3, 'puerto marina muelle barco', 1000, 'port'),
   hospital: spot('venue', 2.8, 'hospital', 500, 'sight'),
   mall: spot('venue', 2.8, 'comercial centro', 500, 'sight'),
   golf: spot('venue', 2.6, 'golf club campo', 1500),
@@ -78,7 +80,7 @@ const VAGUE = { attraction: ['sight'], landmark: ['sight'], building: ['sight', 
 
 /** Which of the `EXTRA_WORDS` may be typed with the name of a category's place. */
 const extrasOf = (name, { kind }) =>
-  VAGUE[name] ?? (['hotel', 'airport'].includes(kind) ? [kind] : []);
+  VAGUE[name] ?? (['hotel', 'airport', 'port'].includes(kind) ? [kind] : []);
 
 /** The word that says what a category's places are, under which they are all listed; '' for none. */
 const kindWordOf = ({ family, words }) => (family === 'settlement' ? '' : words.split(' ')[0]);
@@ -94,5 +96,7 @@ export const CATEGORIES = Object.entries(BY_NAME).map(([name, category], id) => 
 }));
 
 export const CATEGORY = Object.fromEntries(CATEGORIES.map((category) => [category.name, category]));
+
+export const isTown = ({ categories }, place) => CATEGORIES[categories[place]].kind === 'town';
 
 export const IS_STREET = CATEGORIES.map(({ kind }) => kind === 'street');

@@ -37,7 +37,7 @@ export const LABELS = [
   { id: 'busStation', categories: ['busStation'], minZoom: 15 },
   { id: 'suburb', places: ['suburb'], minZoom: 13, maxZoom: 15 },
   { id: 'beach', categories: ['beach'], minZoom: 14 },
-  { id: 'port', categories: ['port'], minZoom: 14 },
+  { id: 'port', categories: ['port', 'marina'], minZoom: 14 },
   { id: 'terminal', categories: ['terminal'], minZoom: 16 },
   { id: 'mainRoad', minZoom: 12 },
   { id: 'rank', categories: ['rank'], minZoom: 16 },

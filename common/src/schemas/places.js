@@ -52,7 +52,7 @@ export const placeInputSchema = pointSchema.extend({
 
 const fromQuery = (schema) => z.string().trim().min(1).transform(Number).pipe(schema);
 
-export const pointQuerySchema = z.object({ lat: fromQuery(latSchema), lng: fromQuery(lngSchema) });
+const pointQuerySchema = z.object({ lat: fromQuery(latSchema), lng: fromQuery(lngSchema) });
 
 export const reverseQuerySchema = pointQuerySchema.extend({
   placeId: placeInputSchema.shape.placeId,

@@ -101,7 +101,7 @@ for (const query of [
   'Almendro con Brezo', 'Calle Almendro esquina con Calle Brezo, Málaga', 'almendro y brezo',
   'c/ Almendro esq. c/ Brezo', 'cruce de Almendro y Brezo', 'Almendro amb Brezo', 'Almendro cantonada Brezo',
   'Almendro & Brezo', 'corner of Almendro and Brezo', 'Almendro Ecke Brezo', 'Almendro/Brezo',
-  'Almendro 16 esquina Brezo',
+  'Almendro 16 esquina Brezo', 'Almendro - Brezo', 'Almendro + Brezo', 'Almendro xamfrà Brezo',
 ]) {
   test(`"${query}" is where the two streets cross`, () => {
     const crossing = find(query);

@@ -85,7 +85,7 @@ test('a place is found by its former names and its brand, and by a brand that is
 
 test('a marina mapped in the water is placed at the shore', () => {
   const [marina] = search('jabegote');
-  assert.deepEqual([marina.kind, marina.town], ['port', 'Málaga']);
+  assert.deepEqual([marina.kind, marina.town], ['venue', 'Málaga']);
   assertNear(marina, at(0, -10_000), 150);
 });
 

@@ -32,6 +32,8 @@ const PASTED = [
   'https://www.google.com/maps/dir/?api=1&origin=36.75,-4.4&destination=36.7203,-4.4205',
   "https://www.google.com/maps/place/36%C2%B043'13.1%22N+4%C2%B025'13.8%22W/@36.75,-4.4,17z",
   `Hotel X https://www.google.com/maps/place/Hotel+X/@36.75,-4.4,17z/data=${'!4m9'.repeat(80)}!3d36.7203!4d-4.4205`,
+  'https://www.google.com/maps/dir/36.75,-4.4/36.7203,-4.4205/@36.73,-4.41,12z',
+  'https://www.bing.com/maps?cp=36.7203~-4.4205&lvl=16',
   'https://maps.apple.com/?address=Calle%20Salinas%2014&ll=36.7203,-4.4205&q=Dropped%20Pin',
   'https://maps.apple.com/place?coordinate=36.7203,-4.4205&name=Pin',
   'https://www.openstreetmap.org/?mlat=36.7203&mlon=-4.4205#map=12/36.75/-4.4',
@@ -64,10 +66,18 @@ test('a position outside Spain is read, and is no place', () => {
   }
 });
 
+test('a link that only names a place, or a route to it, gives that place', () => {
+  for (const text of [
+    'https://www.google.com/maps/dir/Almenara/Nogal/@36.7203,-4.4205,12z',
+    'https://maps.google.com/?q=Calle+Nogal,+M%C3%A1laga&ftid=0xd72',
+  ]) {
+    assert.deepEqual(search(text)[0], search('Calle Nogal')[0], text);
+  }
+});
+
 test('what holds no position says so, and is not taken for an address', () => {
   for (const text of [
     'https://maps.app.goo.gl/Almenara4',
-    'https://www.google.com/maps/dir/Almenara/Nogal/@36.7203,-4.4205,12z',
     'Dropped pin near Nogales https://maps.app.goo.gl/Xy12',
     'maps.apple/p/Almenara',
     'https://example.com/%E0%A4%A',
@@ -82,6 +92,7 @@ test('what holds no position says so, and is not taken for an address', () => {
 });
 
 test('numbers and postcodes are no position', () => {
+  assert.deepEqual(search('+34 952 00 00 04'), []);
   for (const text of ['29018', '4', '64/66', 'almenara 4, 2º', '1º de Mayo']) {
     assert.equal(places.readPosition(text, options), undefined, text);
   }

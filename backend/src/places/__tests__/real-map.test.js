@@ -42,9 +42,12 @@ const WITH_POSITION = [
     [['H10'], { label: /H10/ }],
   ]],
   ['Gran Canaria', airport('LPA'), [
+    [['muelle de cruceros', 'AIDA Kreuzfahrtterminal'], { placeId: 'port:las-palmas-cruises' }],
+    [['estación marítima'], { placeId: 'port:las-palmas-ferries' }],
     [['Las Canteras'], { kind: 'beach', point: [28.138, -15.438], metres: 1000 }],
   ]],
   ['Tenerife South', airport('TFS'), [
+    [['cruise port'], { placeId: 'port:santa-cruz-cruises' }],
     [['San Andres'], { kind: 'district', point: [28.506, -16.194], metres: 1000 }],
     [['Calle la Marina 7'], { label: /^Calle la Marina 7$/, kind: 'address' }],
   ]],
@@ -53,10 +56,13 @@ const WITH_POSITION = [
     [['Calle Leon y Castillo 10'], { label: /^Calle León y Castillo 10$/, town: 'Arrecife' }],
     [['lanzarote T1', 'airport terminal 1'], { placeId: 'airport:ACE', isAirport: true }],
   ]],
+  ['Ibiza', airport('IBZ'), [[['cruise terminal'], { kind: 'port' }]]],
   ['Adeje', { lat: 28.1227, lng: -16.726 }, [[['riu'], { label: /Riu/i, kind: 'hotel' }]]],
   ['Málaga', airport('AGP'), [
-    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals'], { placeId: 'airport:AGP' }],
+    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals', 'domestic terminal', 'Ryanair check-in'], { placeId: 'airport:AGP' }],
     [['cruise ship'], { placeId: 'port:malaga-cruises' }],
+    [['ferry to Melilla'], { placeId: 'port:malaga-ferries' }],
+    [['Barajas airport'], { kind: 'airport', town: 'Madrid' }],
     [['Marbella'], { kind: 'town', town: 'Marbella' }],
     [['Madrid'], { kind: 'town', town: 'Madrid' }],
     [['Sevilla Santa Justa'], { label: /Sevilla Santa Justa/, kind: 'station' }],
@@ -67,7 +73,7 @@ const WITH_POSITION = [
     [['Balmes 48/17'], { label: /^Carrer de Balmes 48$/, town: 'Barcelona', approximate: true }],
     [['Gran Via de les Corts Catalanes 131'], { label: / 131$/, point: [41.3657, 2.136], metres: 300 }],
     [['Gran Via de les Corts Catalanes 1101'], { label: / 1101$/, point: [41.418, 2.205], metres: 300 }],
-    [['Barcelona cruise port', 'cruise terminal', 'Kreuzfahrtterminal'], { placeId: 'port:moll-adossat' }],
+    [['Barcelona cruise port', 'cruise terminal', 'Kreuzfahrtterminal', 'MSC cruise terminal'], { placeId: 'port:moll-adossat' }],
     [['Balmes con Aragó'], { point: [41.38991, 2.16187], metres: 15 }],
     [['Mallorca & Muntaner'], { point: [41.38905, 2.15623], metres: 15 }],
     [['Diagonal esquina Aribau'], { point: [41.39445, 2.1513], metres: 15 }],
@@ -176,8 +182,13 @@ describe('on the real map', needsSharedData, () => {
   });
 
   test('a resort across the sea is still that resort, and is said to be out of reach', () => {
-    const [{ kind, reachable }] = search('Puerto del Carmen', { near: airport('FUE') });
-    assert.deepEqual([kind, reachable], ['town', false]);
+    for (const [query, from] of Object.entries({
+      'Puerto del Carmen': 'FUE',
+      'Caleta de Sebo': 'ACE',
+    })) {
+      const [{ label, kind, reachable }] = search(query, { near: airport(from) });
+      assert.deepEqual([label, kind, reachable], [query, 'town', false]);
+    }
   });
 
   test('a pasted position is a pin there, wherever the passenger is', () => {

@@ -24,12 +24,12 @@ const RULES = Object.entries({
   aerialway: { station: 'cableCar' },
   man_made: { lighthouse: 'lighthouse' },
   boundary: { national_park: 'nationalPark', protected_area: 'park' },
-  harbour: { yes: 'port' },
   historic: { castle: 'castle', fort: 'castle' },
   leisure: {
-    marina: 'port', resort: 'hotel', beach_resort: 'beach', golf_course: 'golf', stadium: 'stadium',
+    marina: 'marina', resort: 'hotel', beach_resort: 'beach', golf_course: 'golf', stadium: 'stadium',
     water_park: 'waterPark', park: 'park', garden: 'park', nature_reserve: 'park',
   },
+  harbour: { yes: 'port' },
   amenity: {
     bus_station: 'busStation', ferry_terminal: 'port', hospital: 'hospital', marketplace: 'market',
     university: 'university', theatre: 'theatre', conference_centre: 'theatre',

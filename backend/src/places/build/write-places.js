@@ -86,7 +86,7 @@ function locate(place, points, municipalityAt) {
   if (points.length === 0) return false;
   // The middle of a harbour or of a curved beach is in the sea; some of its outline is not.
   const centre = centreOf(points);
-  const mayBeAtSea = place.isRough || WATERSIDE.includes(place.category.kind);
+  const mayBeAtSea = place.isRough || WATERSIDE.includes(place.category.family);
   return [centre, ...points, ...(mayBeAtSea ? ringsAround(centre) : [])].some((point) => {
     place.moveTo(point);
     place.municipality = municipalityAt(point);

@@ -1,5 +1,5 @@
 import { METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
-import { CATEGORIES } from '../categories.js';
+import { isTown } from '../categories.js';
 import { MUNICIPALITY_CODES } from '../municipality-code.js';
 import { provinceOf } from '../regions.js';
 import { BONUS, NEAR_HALF_METRES, REMOTE } from './costs.js';
@@ -51,10 +51,11 @@ export class Bias {
   /** Whether a place is too far off to be meant, unless the query says where. A long trip is to a town. */
   isRemote(index, place) {
     if (!this.#land) return false;
-    const isTown = CATEGORIES[index.categories[place]].kind === 'town';
-    return (
-      this.isOverseas(index, place) || (!isTown && this.#metresTo(index, place) > REMOTE.metres)
-    );
+    return this.isOverseas(index, place) || (!isTown(index, place) && this.isFar(index, place));
+  }
+
+  isFar(index, place) {
+    return this.#metresTo(index, place) > REMOTE.metres;
   }
 
   isOverseas({ lands }, place) {

@@ -26,15 +26,14 @@ export const CLOSE_MATCH = 2.5;
 /** What two streets gain by meeting, which is seldom chance. */
 export const CROSSROADS = 2;
 
-/** What it costs to take the query other than as it stands. */
-export const WORDING = { unglued: 0.8, addressOnly: 3 };
+/** What it costs to pass over the name that comes before an address. */
+export const ADDRESS_ONLY = 3;
 
 /** What it costs to read a typed word as a word of the map. */
 export const READING = {
   exact: 0,
+  /** Also two typed words that the map writes as one. */
   synonym: 0.4,
-  /** Two typed words that the map writes as one. */
-  joined: 0.5,
   /** The longer a word, the likelier that it is finished, above all a common one: "Palma" is seldom "Palmas". */
   prefix: { perLetter: 0.5, rare: 2.4, common: 3.4 },
   cognate: 2.2,
@@ -42,7 +41,7 @@ export const READING = {
   /** For each sound that is spelt another way. */
   perSound: 1.5,
   /** Added to a slip when the map has the word as typed. */
-  doubtOfKnownWord: { rare: 2.4, common: 3.8 },
+  doubtOfKnownWord: 2.4,
   /** A spelling by ear is often some other place's true one: "Campelo" for Campello. */
   shareOfDoubtForSound: 0.7,
 };
@@ -50,8 +49,6 @@ export const READING = {
 /** What a typed word costs when it is not in the name. */
 export const ELSEWHERE = {
   category: 0.8,
-  /** "Town" or "centre" after a settlement, which may as well be part of another's name. */
-  settlementCategory: 1.4,
   municipality: 0.2,
   /** The island, or a settlement nearby, which may be in another municipality. */
   settlement: 1.5,
@@ -60,8 +57,15 @@ export const ELSEWHERE = {
   otherStreetType: 2.5,
 };
 
-/** What a typed word costs when it is nowhere. An aside's words share its cost. */
-export const MISSING = { filler: 0.5, aside: 4, number: 4, generic: 5.5, distinctive: 9 };
+/** What a typed word costs when it is nowhere. The words between two commas share an `aside`'s cost. */
+export const MISSING = {
+  filler: 0.5,
+  aside: 4,
+  besideTerminal: 1.2,
+  number: 4,
+  generic: 5.5,
+  distinctive: 9,
+};
 
 /** What it costs instead when maps often leave the word out of such a name: a hotel's chain. */
 export const EXCUSED = { generic: 1.8, distinctive: 3 };

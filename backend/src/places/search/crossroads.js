@@ -6,11 +6,11 @@ import { toWords } from '../text/words.js';
 import { CROSSROADS } from './costs.js';
 
 const CORNER =
-  '(?:esquina|esq\\.?|cruce|cantonada|cruïlla|corner|junction|intersection|ecke|kreuzung)';
+  '(?:esquina|esq\\.?|cruce|chafl[aá]n|cantonada|xamfr[aà]|cru[iï]lla|corner|junction|intersection|ecke|kreuzung)';
 const OPENING = new RegExp(`^(?:(?:the|la|an der) )?${CORNER} (?:(?:of|de|von) )?`, 'i');
 // The slash is no joint in "c/ Balmes", "s/n" or "48/17".
 const JOINT = new RegExp(
-  ` ?& ?|(?<=\\p{L}{3}) ?/ ?|,? ${CORNER} (?:(?:con|amb|with|of|de|a) )?| (?:con|amb|y|i|and|at|und|x) `,
+  ` ?& ?|(?<=\\p{L}{3}) ?/ ?|,? ${CORNER} (?:(?:con|amb|with|of|de|a) )?| (?:con|amb|y|i|and|at|und|[-–+@x]) `,
   'giu',
 );
 // "Balmes y calle" names no second street yet.

@@ -1,6 +1,5 @@
 import { CATEGORIES, CATEGORY } from '../categories.js';
-import { houseCodeOf } from '../text/house-number.js';
-import { isHotelChain, isStreetType, meaningOf } from '../text/vocabulary.js';
+import { isHotelChain, isPartOfAddress, meaningOf } from '../text/vocabulary.js';
 import { findWord } from '../word-index/trie.js';
 import { ELSEWHERE, NAME, READING } from './costs.js';
 import { maskWhere } from './word-marks.js';
@@ -46,7 +45,7 @@ export class Kinds {
     this.#isKindOnly = isKindOfPlace(words.map(({ text }) => text));
     this.#isOneWord = words.length === 1;
     this.#isChainOnly = this.#isOneWord && isHotelChain(words[0].text);
-    this.#mayBeAddress = words.some(({ text }) => isStreetType(text) || houseCodeOf(text) > 0);
+    this.#mayBeAddress = words.some(({ text }) => isPartOfAddress(text));
     this.#masks = this.#wordsOf.map((own) =>
       own.reduce((mask, word) => mask | marks.masks[word], 0),
     );
@@ -68,7 +67,7 @@ export class Kinds {
     let least = Infinity;
     for (const word of this.#wordsOf[category])
       least = Math.min(least, this.#marks.costOf(typed, word));
-    return least + (isSettlement(category) ? ELSEWHERE.settlementCategory : ELSEWHERE.category);
+    return least + ELSEWHERE.category;
   }
 
   /** How much it matters that some of a name was not typed. */

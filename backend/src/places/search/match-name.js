@@ -8,8 +8,8 @@ import { NO_LOCALITY } from './typed-word.js';
 const PREFERENCE_FOR_NAME = 1;
 
 /**
- * `{ cost, houseCode, isEndTyped, isLocated, isInNamedTown }` of reading the typed `words` as the name
- * at `from..to` of the index's `placeWords`. The cost is Infinity when too much is missing for the
+ * `{ cost, houseCode, isWhole, isEndTyped, isLocated, isInNamedTown }` of reading the typed `words` as
+ * the name at `from..to` of the index's `placeWords`. The cost is Infinity when too much is missing for the
  * place to be meant.
  */
 export function matchName(index, marks, words, { place, from, to, untypedFactor }) {
@@ -26,6 +26,7 @@ export function matchName(index, marks, words, { place, from, to, untypedFactor 
   return {
     cost,
     houseCode: family === 'street' ? typed.houseCode : 0,
+    isWhole: typed.missingWeight === 0,
     isEndTyped: name.isEndTyped,
     // "Sevilla Santa Justa" says where it is, though with a word of its name.
     isLocated: typed.isLocated || words.some(namesMunicipality),
@@ -51,7 +52,8 @@ function lacksTooMuch(typed, name, family) {
 
   // "Meliá Benidorm" is not any hotel with Benidorm in its name.
   const isHotelOfThatName = isHotel && name.untypedWeight < WEIGHTS.generic;
-  return typed.isAnyExcused && !typed.hasOwnWord && !isHotelOfThatName && family !== 'airport';
+  const isTerminal = family === 'airport' || family === 'port';
+  return typed.isAnyExcused && !typed.hasOwnWord && !isHotelOfThatName && !isTerminal;
 }
 
 /**

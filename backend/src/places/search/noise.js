@@ -27,6 +27,7 @@ const REGION = new RegExp(
     `valencian community|comuni[dt]a[dt] valenciana))\\W*$`,
   'i',
 );
+const PHONE_NUMBER = /^\+?(?:\d[ -]?){9,}$/;
 const PROVINCE_OF = /(?<=, ?)(?:province of|provincia de|provinz) /i;
 
 const ORDINAL = `\\d{1,2}\\.? ?(?:[º°ª]|${anyOf('er r n t nd rd th')}\\b)`;
@@ -50,7 +51,7 @@ const POSTAL_DETAILS = [
   new RegExp(`(?<=\\d\\w?[ ,-]+)(?:${FLOOR}(?!\\p{L})[ .]*)+(?:[a-h]\\b)?`, 'giu'),
 ];
 
-const NOISE = [REQUEST, COURTESY, HOTEL_GROUP, STARS, COUNTRY, REGION, PROVINCE_OF];
+const NOISE = [REQUEST, COURTESY, HOTEL_GROUP, STARS, COUNTRY, REGION, PROVINCE_OF, PHONE_NUMBER];
 
 export const withoutNoise = (text) => NOISE.reduce((rest, noise) => rest.replace(noise, ''), text);
 

@@ -8,13 +8,15 @@ const plusCodes = new OpenLocationCode();
 const LINK = /(?:https?:\/\/|geo:|\b(?:www|maps)\.(?=[a-z])|\b(?:goo\.gl|google\.\w+)\/)\S*/i;
 const PLUS_CODE = /\b[2-9CFGHJMPQRVWX]{4,8}\+[2-9CFGHJMPQRVWX]{2,3}\b/i;
 
-// Where links keep a position. The place itself comes first, the middle of the view last.
+// Where links keep a place, as a position or a name. The middle of the view comes last.
 const IN_LINK = [
   /^.*!3d([-\d.]+)!4d([-\d.]+)/,
   /[?&]mlat=([-\d.]+)&mlon=([-\d.]+)/,
   /[?&](?:q|query|daddr|destination|coordinate)=(?:loc:)?([^&(@]+)/,
   /\/(?:place|search)\/([^/?]+)/,
+  /\/dir\/(?:[^/@]*\/)+?([^/@?]+)\/?(?:@|\?|$)/,
   /[?&](?:ll|center)=([^&]+)/,
+  /[?&]cp=([-\d.]+)~([-\d.]+)/,
   /\/(?:maps|place\/[^/]+)\/@([-\d.]+),([-\d.]+)/,
   /#map=\d+\/([-\d.]+)\/([-\d.]+)/,
   /^geo:([-\d.]+),([-\d.]+)/i,
@@ -47,11 +49,11 @@ function toPoint(coordinates, language) {
   }
 }
 
-function pointInLink(link) {
+function readLink(link) {
   const decoded = unescape(link).replaceAll('+', ' ');
-  return IN_LINK.map((part) => coordinatesIn(decoded.match(part)?.slice(1).join(' ') ?? ''))
-    .map((coordinates) => coordinates && toPoint(coordinates))
-    .find(Boolean);
+  const parts = IN_LINK.flatMap((part) => decoded.match(part)?.slice(1).join(' ') ?? []);
+  const points = parts.flatMap((part) => coordinatesIn(part) ?? []).map((text) => toPoint(text));
+  return { point: points.find(Boolean), name: parts[0] ?? '' };
 }
 
 /** A short code lies in the square that the words beside it, or else the passenger, are in. */
@@ -76,9 +78,10 @@ export function readPastedPosition(pasted, { language, locate }) {
   const coordinates = coordinatesIn(text.replace(LINK, '').trim());
   if (!link && !code && !coordinates) return undefined;
 
-  const words = coordinates ? '' : unlinked.replace(PLUS_CODE, '');
+  const linked = readLink(link);
+  const words = coordinates ? '' : (unlinked.trim() || linked.name).replace(PLUS_CODE, '');
   const point =
-    pointInLink(link) ||
+    linked.point ||
     (coordinates && toPoint(coordinates, language)) ||
     (code && pointOfPlusCode(code.toUpperCase(), () => locate(words)));
   return { point: point || undefined, words };

@@ -97,7 +97,7 @@ function corrections(index, text, { isLast, uses, isKnownStart }) {
   const { length } = text;
   if (kindOfWord(text) !== 'distinctive') return [];
   const isLongShot = uses >= USES_OF_A_COMMON_WORD;
-  const doubt = uses === 0 ? 0 : READING.doubtOfKnownWord[isLongShot ? 'common' : 'rare'];
+  const doubt = uses === 0 ? 0 : READING.doubtOfKnownWord;
 
   const maxChanges = Math.min(MOST_SOUNDS, Math.floor(length / LETTERS_FOR.eachSound));
   const soundAlikes = Array.from(findSoundAlikes(index, text, maxChanges), ([word, changes]) => ({
@@ -135,5 +135,5 @@ function joins(index, words, at) {
   return RUNS.filter(([start, end]) => at + start >= 0 && at + end <= words.length)
     .map(([start, end]) => findWord(index, words.slice(at + start, at + end).join('')))
     .filter(Boolean)
-    .map((id) => ({ ...single(id, READING.joined), isJoined: true }));
+    .map((id) => ({ ...single(id, READING.synonym), isJoined: true }));
 }

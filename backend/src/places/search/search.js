@@ -52,8 +52,8 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     };
     const find = (someParts, { near, isWanted = isShown, count = RESULTS + SPARE_HITS } = {}) => {
       const hits = new Hits(count, isWanted);
-      const finders = [findTerminals, findOnMap];
-      findHits(someParts, { finders, mapIndex, bias: biasOf(someParts, near), hits });
+      const bias = biasOf(someParts, near);
+      findHits(someParts, { findTerminals, findOnMap, mapIndex, bias, hits });
       return hits.list;
     };
     const findName = (name, options) => find(parseQuery(name).parts, options);
@@ -66,7 +66,11 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     hits = hits.filter(({ cost }) => cost <= mostCost);
 
     const results = new Map();
-    for (const { index, place, house, crossed, point } of orderHits(hits, biasOf(parts))) {
+    for (const { index, place, house, crossed, point } of orderHits(
+      hits,
+      parts.flat(),
+      biasOf(parts),
+    )) {
       let result =
         index === mapIndex
           ? describe(place, { language, house })

@@ -1,6 +1,12 @@
 import { CATEGORIES, IS_STREET } from '../categories.js';
 import { houseCodeOf } from '../text/house-number.js';
-import { EXTRA_WORDS, isStreetType, kindOfWord, WEIGHTS } from '../text/vocabulary.js';
+import {
+  EXTRA_WORDS,
+  isPartOfAddress,
+  isStreetType,
+  kindOfWord,
+  WEIGHTS,
+} from '../text/vocabulary.js';
 import { ELSEWHERE, EXCUSED, MISSING } from './costs.js';
 
 export const NO_LOCALITY = -1;
@@ -18,17 +24,16 @@ export class TypedWord {
   /** The part of `cost` that is due once for a locality, however many words name it. */
   localityCost = 0;
 
-  constructor({ text, isAfterComma, asideLength }, isTownName) {
+  constructor({ text, isAfterComma, asideCost }, isTownName) {
     this.isTownName = isTownName;
     this.isAfterComma = isAfterComma;
     this.houseCode = houseCodeOf(text);
     const kind = this.houseCode ? 'number' : kindOfWord(text);
     this.weight = WEIGHTS[kind] ?? WEIGHTS.generic;
     /** Whether a place that lacks the word is, in part, the wrong place. */
-    this.isNeeded = kind !== 'filler' && asideLength === 0;
-    const missing =
-      asideLength > 0 ? Math.min(MISSING[kind], MISSING.aside / asideLength) : MISSING[kind];
-    this.#isPartOfAddress = this.houseCode > 0 || isStreetType(text);
+    this.isNeeded = kind !== 'filler' && asideCost === Infinity;
+    const missing = Math.min(MISSING[kind], asideCost);
+    this.#isPartOfAddress = isPartOfAddress(text);
     this.#excuses = CATEGORIES.map(({ extras }) =>
       extras.some((sort) => EXTRA_WORDS[sort].has(text)),
     );

@@ -3,7 +3,7 @@ import { NICKNAMES } from '../text/name-words.js';
 import { isStreetType, synonymsOf, weightOf, WEIGHTS } from '../text/vocabulary.js';
 import { findPrefix, findWord } from '../word-index/trie.js';
 import { usesOf } from '../word-index/uses.js';
-import { WORDING } from './costs.js';
+import { MISSING } from './costs.js';
 
 /** Each word of a query is one bit of a signed 16-bit mask. */
 export const MAX_QUERY_WORDS = 15;
@@ -18,21 +18,16 @@ const USES_OF_A_RARE_WORD = 20;
 const GERMAN_LINK = /(?<=.{5})[ns]$/;
 
 /**
- * The ways to take a parsed query, as `{ words, cost }`. A word is
- * `{ text, isAfterComma, asideLength }`. An aside is the words between two commas, such as the
- * district of a pasted address; the length is 0 for a word in none.
+ * The ways to take a parsed query, each a list of words
+ * `{ text, isAfterComma, asideCost }`. An aside, such as the district between two commas of a pasted
+ * address, is what the right place may lack, at that cost; for other words it is Infinity.
  */
-export function wordingsOf(parts, cost, index) {
-  const wordings = [wording(parts, cost)];
-
-  const formal = parts.map((part) => withoutNicknames(part.join(' ')).split(' '));
-  if (formal.join() !== parts.join()) wordings.push(wording(formal, cost));
-
+export function wordingsOf(parts, index) {
   const last = parts.flat().at(-1);
+  const formal = parts.map((part) => withoutNicknames(part.join(' ')).split(' '));
   const unglued = parts.map((part) => part.flatMap((word) => unglue(word, word === last, index)));
-  if (unglued.flat().length > parts.flat().length)
-    wordings.push(wording(unglued, cost + WORDING.unglued));
-  return wordings;
+  const others = [formal, unglued].filter((other) => other.join() !== parts.join());
+  return [parts, ...others].map(wordsOf);
 }
 
 const NICKNAME = new RegExp(`\\b(?:${Object.keys(NICKNAMES).join('|')})\\b`, 'g');
@@ -50,19 +45,19 @@ export function splitAtStreet(parts) {
   return street > 0 ? { premises: parts.toSpliced(street, 1), address: parts.slice(street) } : null;
 }
 
-function wording(parts, cost) {
+function wordsOf(parts) {
   const words = parts.flatMap((part, at) =>
     part.map((text) => ({
       text,
       isAfterComma: at > 0,
-      asideLength: at > 0 && at < parts.length - 1 ? part.length : 0,
+      asideCost: at > 0 && at < parts.length - 1 ? MISSING.aside / part.length : Infinity,
     })),
   );
   const kept =
     words.length > MAX_QUERY_WORDS
       ? words.filter(({ text }) => weightOf(text) > WEIGHTS.filler)
       : words;
-  return { words: kept.slice(0, MAX_QUERY_WORDS), cost };
+  return kept.slice(0, MAX_QUERY_WORDS);
 }
 
 /** "Siampark" as "siam park": an unknown word, cut where both halves are most used on the map. */

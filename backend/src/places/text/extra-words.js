@@ -28,7 +28,7 @@ export const HOTEL_TRIMMINGS = [
 ];
 
 export const AIRPORT_DETAILS = [
-  'abflughalle alquiler ankunftshalle car check checkin coches desk entrance facturacion flight flug',
-  'gate hall hire main mietwagen parking rental schalter vuelo',
+  'alquiler car check coches desk entrance flight flug gate hall hire main mietwagen parking',
+  'rental schalter vuelo',
   'binter easyjet eurowings jet2 lufthansa ryanair vueling',
 ];

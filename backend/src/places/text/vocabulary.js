@@ -1,4 +1,5 @@
 import { AIRPORT_DETAILS, HOTEL_CHAINS, HOTEL_TRIMMINGS } from './extra-words.js';
+import { houseCodeOf } from './house-number.js';
 import { NAME_WORDS } from './name-words.js';
 import { FILLERS, GENERIC_WORDS, SIGHT_WORDS, STREET_TYPES } from './word-lists.js';
 
@@ -12,13 +13,6 @@ const generics = new Set(GENERIC_WORDS.flatMap(split));
 const hotelChains = new Set(HOTEL_CHAINS.flatMap(split));
 const streetTypes = new Set(STREET_TYPES.flatMap(split));
 
-/** By the sort of place: words that people add to its name, and that the map may leave out. */
-export const EXTRA_WORDS = {
-  hotel: new Set([...HOTEL_CHAINS, ...HOTEL_TRIMMINGS].flatMap(split)),
-  sight: new Set(SIGHT_WORDS.flatMap(split)),
-  airport: new Set(AIRPORT_DETAILS.flatMap(split)),
-};
-
 const synonyms = new Map();
 for (const group of [...GENERIC_WORDS, ...NAME_WORDS].map(split)) {
   for (const word of group) synonyms.set(word, [...(synonyms.get(word) ?? []), ...group]);
@@ -29,9 +23,19 @@ export const VOCABULARY = [...synonyms.keys()];
 
 export const synonymsOf = (word) => synonyms.get(word) ?? [];
 
+/** By the sort of place: words that people add to its name, and that the map may leave out. */
+export const EXTRA_WORDS = {
+  hotel: new Set([...HOTEL_CHAINS, ...HOTEL_TRIMMINGS].flatMap(split)),
+  sight: new Set(SIGHT_WORDS.flatMap(split)),
+  airport: new Set(AIRPORT_DETAILS.flatMap(split)),
+  port: new Set(synonymsOf('cruceros')),
+};
+
 export const isHotelChain = (word) => hotelChains.has(word);
 
 export const isStreetType = (word) => streetTypes.has(word);
+
+export const isPartOfAddress = (word) => isStreetType(word) || houseCodeOf(word) > 0;
 
 export function kindOfWord(word) {
   if (fillers.has(word)) return 'filler';

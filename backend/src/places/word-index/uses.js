@@ -1,4 +1,4 @@
-import { CATEGORIES } from '../categories.js';
+import { isTown } from '../categories.js';
 import { kindOfWord } from '../text/vocabulary.js';
 import { END_OF_NAME, IMPORTANCE_STEPS } from './word-index.js';
 import { findWord } from './trie.js';
@@ -41,6 +41,6 @@ export function isTownName(index, text) {
   return (
     isWholeName &&
     index.importances[place] >= WELL_KNOWN_TOWN * IMPORTANCE_STEPS &&
-    CATEGORIES[index.categories[place]].kind === 'town'
+    isTown(index, place)
   );
 }
