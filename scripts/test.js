@@ -46,6 +46,7 @@ const DATABASE_FOLDERS = [
   'drivers',
   'favourites',
   'quotes',
+  'realtime',
   'reference',
   'rides',
 ];
