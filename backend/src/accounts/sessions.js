@@ -1,20 +1,21 @@
 import { randomBytes } from 'node:crypto';
 import { DAY_MS } from '@taxi-request/common';
 import { digest } from './digest.js';
+import { prepared } from '../db/prepared.js';
 import { signedOut } from '../db/user-row.js';
 
 const IDLE_LIFETIME_MS = 30 * DAY_MS;
 
-/** Bearer tokens: random, stored only as hashes, and over after 30 days without use. */
-export function createSessions({ db, clock, live }) {
-  // Every call begins with this query, so it is compiled once.
-  const lookUp = db
+const findSession = prepared((db, { tokenHash }) =>
+  db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
     .select(['id', 'role', 'expiresAt'])
-    .where('tokenHash', '=', '')
-    .compile();
+    .where('tokenHash', '=', tokenHash),
+);
 
+/** Bearer tokens: random, stored only as hashes, and over after 30 days without use. */
+export function createSessions({ db, clock, live }) {
   async function endWhere(narrow) {
     const ended = await narrow(db.deleteFrom('sessions')).returning('tokenHash').execute();
     for (const { tokenHash } of ended) live.endSession(tokenHash);
@@ -37,8 +38,7 @@ export function createSessions({ db, clock, live }) {
       if (typeof token !== 'string') throw signedOut();
       const tokenHash = digest(token);
       const now = clock.now();
-      const { rows } = await db.executeQuery({ ...lookUp, parameters: [tokenHash] });
-      const { id, role, expiresAt = 0 } = rows[0] ?? {};
+      const [{ id, role, expiresAt = 0 } = {}] = await findSession(db, { tokenHash });
       if (expiresAt <= now) throw signedOut();
 
       const renewed = now + IDLE_LIFETIME_MS;

@@ -1,6 +1,7 @@
 import { Refusal } from '../lib/refusal.js';
 import { openMunicipalities } from '../municipalities/open-municipalities.js';
 import { openPlaces } from '../places/index.js';
+import { createTowns } from '../reference/towns.js';
 import { openRouter } from '../routing/index.js';
 import { openTiles } from '../tiles/open-tiles.js';
 import { FORMAT_VERSION } from './format-version.js';
@@ -35,8 +36,8 @@ export async function openBuild({ dir, sample, builtAt, sources }) {
   return { info, router, places, municipalities, tiles, close: tiles.close };
 }
 
-/** Only the municipalities of the map in `mapDir`, or null if it cannot be opened. */
-export async function openBuiltMunicipalities(mapDir) {
+/** Only the towns (see reference/towns.js) of the map that is built, if one is. */
+export async function openTowns({ mapDir }) {
   const { manifest, problem } = await inspectMap(mapDir);
-  return problem ? null : openMunicipalities(manifest.dir);
+  return createTowns(problem ? null : await openMunicipalities(manifest.dir));
 }

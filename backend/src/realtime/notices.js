@@ -14,10 +14,8 @@ export const leaveNotice = (trx, kind, subjectId) =>
 /** Passes the operator's changes on to connected apps. Deleting a notice claims it, so one server delivers each. */
 export async function deliverNotices(services) {
   const { db } = services;
-  for (const { id, kind, subjectId } of await db
-    .selectFrom('operatorNotices')
-    .selectAll()
-    .execute()) {
+  const notices = await db.selectFrom('operatorNotices').selectAll().execute();
+  for (const { id, kind, subjectId } of notices) {
     const { numDeletedRows } = await db
       .deleteFrom('operatorNotices')
       .where('id', '=', id)

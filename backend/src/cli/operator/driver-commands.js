@@ -6,13 +6,13 @@ import { OFFLINE, getDriver, taxiDetails, updateDriver } from '../../drivers/dri
 import { replacePhoto, toPortrait } from '../../drivers/photos.js';
 import { Refusal } from '../../lib/refusal.js';
 import { formatTable } from '../../lib/format-table.js';
+import { openTowns } from '../../map/open-map.js';
 import { printable } from '../../lib/printable.js';
 import { leaveNotice } from '../../realtime/notices.js';
 import { openReference } from '../../reference/index.js';
 import { cancelPickupBy } from '../../rides/deadlines.js';
 import { userPath } from '../user-path.js';
 import { findAccount } from './find-account.js';
-import { openTowns } from './open-towns.js';
 import { assertOwnTaxi, doubtAboutTown } from './verify-driver.js';
 
 const MAX_PHOTO_MEGABYTES = 20;

@@ -10,8 +10,8 @@ import { TABLES } from '../../reference/tables.js';
 import { CSV_STYLES, writeRecords } from '../../reference/write-records.js';
 import { Refusal } from '../../lib/refusal.js';
 import { formatTable } from '../../lib/format-table.js';
+import { openTowns } from '../../map/open-map.js';
 import { userPath } from '../user-path.js';
-import { openTowns } from './open-towns.js';
 import { addReleaseCommand } from './release-command.js';
 import { addSheetOptions, saveSheet } from './save-sheet.js';
 
