@@ -31,6 +31,8 @@ function mergeSheet(state, table, sheet, options) {
   const changes = withEarlierEditions(diffTables(before, after), after);
 
   const warnings = vet({ table, sheet, before, after, changes }, options);
+  if (options.town && !after.extras.some(({ zone }) => zone === sheet.rows[0].values.zone))
+    warnings.push('The zone has no extras, such as a call charge. Add any with "extras import".');
   if (outdatedKeys.length > 0) {
     warnings.unshift(
       `The sheet has values that an upgrade has since replaced, in ${outdatedKeys.join(', ')}. ` +

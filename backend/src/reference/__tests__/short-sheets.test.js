@@ -92,7 +92,8 @@ describe('towns', () => {
 
   test('get their own tariff in one import', async (t) => {
     const { reference, importCsv } = await openSeeded(t, towns);
-    await importCsv('tariffs', ownTariffs('marbella'), { town: ['Marbella'] });
+    const { warnings } = await importCsv('tariffs', ownTariffs('marbella'), { town: ['Marbella'] });
+    assert.match(warnings.join(), /has no extras/);
     const quote = price({ from: TOWNS.marbella }, await reference.current());
     assert.deepEqual(
       [quote.tariff.zoneName, quote.tariff.perKm, quote.notices],
