@@ -5,7 +5,7 @@ import { idSchema, instantSchema, pointSchema, typedText } from './basics.js';
 import { taxiSchema } from './drivers.js';
 import { passengersSchema, quoteSchema } from './quotes.js';
 
-export const noteSchema = typedText(LIMITS.noteLength);
+const noteSchema = typedText(LIMITS.noteLength);
 export const cancelReasonSchema = typedText(LIMITS.cancelReasonLength)
   .min(1)
   .refine(
