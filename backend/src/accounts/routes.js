@@ -3,6 +3,7 @@ import {
   profileChangeSchema,
   sessionSchema,
   signInSchema,
+  signOutQuerySchema,
   supportSchema,
   userSchema,
 } from '@taxi-request/common';
@@ -29,8 +30,9 @@ export function accountRoutes(services) {
     }),
     route('POST /auth/sign-out', {
       summary: 'End this session and its sockets; a driver goes offline',
-      async handle({ caller }) {
-        if (caller.role === 'driver') await drivers.update(caller, { online: false });
+      querystring: signOutQuerySchema,
+      async handle({ caller, query }) {
+        if (caller.role === 'driver') await drivers.signOut(caller, query);
         await sessions.end(caller);
       },
     }),

@@ -1,4 +1,4 @@
-import { SERVER_EVENTS, VERIFIED_FIELDS } from '@taxi-request/common';
+import { SECOND_MS, SERVER_EVENTS, VERIFIED_FIELDS } from '@taxi-request/common';
 import { withUserLocked } from '../db/user-row.js';
 import { Refusal } from '../lib/refusal.js';
 import { activeRideRefusal, findActiveRide } from '../db/active-ride.js';
@@ -13,7 +13,7 @@ const toColumns = (changes) =>
   );
 
 /** A driver's own profile. */
-export function createDrivers({ db, live }) {
+export function createDrivers({ db, clock, live }) {
   async function applyChanges(trx, user, changes) {
     const current = await getDriver(trx, user.id);
     const columns = {
@@ -41,6 +41,13 @@ export function createDrivers({ db, live }) {
     get,
     update: (caller, changes) =>
       withUserLocked(db, caller.id, (trx, user) => applyChanges(trx, user, changes)),
+    /** Goes offline, unless a position has come since: the driver is then at work on another phone. */
+    signOut: (caller, { secondsAgo }) =>
+      withUserLocked(db, caller.id, async (trx, user) => {
+        const { lastSeenAt } = await getDriver(trx, user.id);
+        const hasWorkedSince = secondsAgo > 0 && lastSeenAt > clock.now() - secondsAgo * SECOND_MS;
+        if (!hasWorkedSince) await updateDriver(trx, user.id, OFFLINE);
+      }),
     announce: async (userId) => live.tell([userId], SERVER_EVENTS.driverProfile, await get(userId)),
   };
 }

@@ -43,6 +43,9 @@ export const signInSchema = z.object({
 
 export const sessionSchema = z.object({ token: z.string(), user: userSchema });
 
+/** `secondsAgo`: when the user signed out, if the device could not tell the server then. */
+export const signOutQuerySchema = z.object({ secondsAgo: z.coerce.number().min(0).default(0) });
+
 export const supportSchema = z.object({ email: z.string().nullable() });
 
 export const profileChangeSchema = z

@@ -134,6 +134,22 @@ test('no position is taken or kept of a driver who is offline, signed out or lon
   assert.deepEqual(await storedPosition(server), { online: 0, lastLat: null });
 });
 
+test('a sign-out that comes late leaves a driver online who has worked since', async (t) => {
+  const server = await startTestServer(t);
+  const driver = await server.onlineDriver(MALAGA_CENTRE);
+  server.clock.advance(60 * SECOND_MS);
+
+  for (const [secondsAgo, online] of [
+    [90, true],
+    [30, false],
+  ]) {
+    const account = { email: driver.email, password: PASSWORD };
+    const { token } = await server.client().call('POST /auth/sign-in', account);
+    await server.client(token).call(`POST /auth/sign-out?secondsAgo=${secondsAgo}`);
+    assert.equal((await driver.call('GET /me/driver')).online, online);
+  }
+});
+
 test('a taxi that waits at a rank stays within reach, and one that leaves is followed', async (t) => {
   const server = await startTestServer(t);
   const driver = await server.onlineDriver(MALAGA_CENTRE);
