@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { isDeepStrictEqual } from 'node:util';
+import { eventually } from '../backend/src/testing/event-log.js';
 import { TAXI } from '../backend/src/testing/people.js';
 import { MALAGA_CENTRE, acceptedRide, northOf, requestRide } from '../backend/src/testing/trips.js';
 import { startApp } from './support/app.js';
@@ -94,4 +96,27 @@ test('the passenger’s arrival time follows the driver’s phone', async (t) =>
   const { lat: latitude, lng: longitude } = MALAGA_CENTRE;
   await driverPage.context().setGeolocation({ latitude, longitude });
   await see(passengerPage, 'Arrives in about 1 min');
+});
+
+test('a moving taxi does not undo the passenger’s own zoom, until the map is left alone', async (t) => {
+  const server = await startApp(t);
+  const { passenger, driver } = await acceptedRide(server);
+  const page = await openAs(t, server, passenger, { fakeClock: true });
+  const placeOfPin = () => page.getByTestId('marker-pickup').last().boundingBox();
+  const pinLeaves = (place) =>
+    eventually(async () => !isDeepStrictEqual(await placeOfPin(), place));
+  await driver.call('POST /me/driver/position', northOf(MALAGA_CENTRE, 3000));
+  await see(page, /Arrives in about ([5-9]|\d\d)\smin/);
+
+  const fitted = await placeOfPin();
+  await page.mouse.move(100, 150);
+  await page.mouse.wheel(0, -100);
+  await pinLeaves(fitted);
+  const zoomed = await placeOfPin();
+  await driver.call('POST /me/driver/position', MALAGA_CENTRE);
+  await see(page, 'Arrives in about 1 min');
+  assert.deepEqual(await placeOfPin(), zoomed);
+
+  await page.clock.fastForward('00:31');
+  await pinLeaves(zoomed);
 });

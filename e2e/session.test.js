@@ -4,6 +4,7 @@ import { eventually } from '../backend/src/testing/event-log.js';
 import { MALAGA_CENTRE, acceptedRide } from '../backend/src/testing/trips.js';
 import { openPhone, startApp } from './support/app.js';
 import { confirm, signIn } from './support/account.js';
+import { openUnreliably } from './support/network.js';
 import { button, openTab, see, tap } from './support/page.js';
 import { openPassenger } from './support/passenger.js';
 import { openAs } from './support/rides.js';
@@ -80,11 +81,25 @@ test('a sign-out that the server missed reaches it later, after a restart too', 
   await assertNothingStored(page, passenger);
 });
 
+test('signing out while the server is down, with a map open, shows Welcome', async (t) => {
+  const server = await startApp(t);
+  const { page, network } = await openUnreliably(t, server, await server.signUp());
+  await page.locator('.leaflet-tile-loaded').first().waitFor();
+  await openTab(page, 'Settings');
+  network.goDown();
+  await see(page, 'Connection lost');
+
+  await tap(page, 'Sign out');
+  await confirm(page, 'Sign out');
+
+  await button(page, 'Sign in').waitFor();
+});
+
 test('signing out ends the session in the browser’s other tabs, with no server too', async (t) => {
   const { page, passenger } = await withSecretFavourite(t, await startApp(t));
   const otherTab = await page.context().newPage();
-  await otherTab.route('**/auth/sign-out', (route) => route.abort());
-  await page.route('**/auth/sign-out', (route) => route.abort());
+  await otherTab.route('**/auth/sign-out*', (route) => route.abort());
+  await page.route('**/auth/sign-out*', (route) => route.abort());
   await otherTab.goto('/settings');
 
   await tap(otherTab, 'Sign out');
@@ -99,7 +114,7 @@ test('a missed sign-out does not undo the same driver’s next session', async (
   const server = await startApp(t);
   const driver = await server.signUp({ role: 'driver' });
   const page = await openAs(t, server, driver, { at: '/settings' });
-  await page.route('**/auth/sign-out', (route) => route.abort(), { times: 1 });
+  await page.route('**/auth/sign-out*', (route) => route.abort(), { times: 1 });
   await tap(page, 'Sign out');
   await confirm(page, 'Sign out');
 

@@ -5,7 +5,7 @@ import { colours, radius } from '@/design/tokens';
 import { placeName, placeWhereabouts } from '@/i18n/place-text';
 import { Text } from './text';
 
-const TRIP_ENDS = ['pickup', 'destination'];
+export const TRIP_ENDS = ['pickup', 'destination'];
 
 /** A trip's two ends, one above the other. `detailed` adds each address. */
 export function TripEnds({ trip, detailed }) {

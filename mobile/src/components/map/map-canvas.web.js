@@ -1,6 +1,6 @@
 import 'leaflet/dist/leaflet.css';
 import { divIcon, map as createMap, marker as createMarker, polyline, tileLayer } from 'leaflet';
-import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { createPortal } from 'react-dom';
 import { StyleSheet, View } from 'react-native';
 import { useConnection } from '@/state/connection';
@@ -26,10 +26,12 @@ const LEVEL_STEP = 1000;
 
 const CONTAINER_STYLE = { position: 'absolute', inset: 0, zIndex: 0, background: 'transparent' };
 
-const isCutOff = ({ offline, liveLost }) => offline || liveLost;
+// Between whole zooms, tiles' edges fall between pixels and show as seams, unless they overlap.
+const OVERLAPPING_TILE = { width: '257px', height: '257px', mixBlendMode: 'normal' };
+
 const toPoint = ({ lat, lng }) => ({ lat, lng });
 
-export function MapCanvas({ label, tiles, lines, markers, bounds, padding, onPan }) {
+export function MapCanvas({ label, tiles, lines, markers, bounds, padding, onPan, onTouch }) {
   const [map, setMap] = useState(null);
   const [frame, onLayout] = useFrame();
   const [fitted, setFitted] = useState(false);
@@ -63,7 +65,14 @@ export function MapCanvas({ label, tiles, lines, markers, bounds, padding, onPan
 
   return (
     <View style={StyleSheet.absoluteFill} onLayout={onLayout}>
-      <div ref={mount} role="group" aria-label={label} style={CONTAINER_STYLE} />
+      <div
+        ref={mount}
+        role="group"
+        aria-label={label}
+        style={CONTAINER_STYLE}
+        onPointerDownCapture={onTouch}
+        onWheelCapture={onTouch}
+      />
       {fitted && (
         <>
           {tiles && <Tiles map={map} {...tiles} />}
@@ -86,18 +95,21 @@ function show(layer, map) {
 }
 
 function Tiles({ map, urlTemplate, maxZoom }) {
+  const layer = useMemo(
+    () =>
+      tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom }).on(
+        'tileload',
+        ({ tile }) => Object.assign(tile.style, OVERLAPPING_TILE),
+      ),
+    [urlTemplate, maxZoom],
+  );
+  const isCutOff = useConnection(({ offline, liveLost }) => offline || liveLost);
   useEffect(() => {
-    const layer = tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom });
-    // Leaflet never asks again for a tile that failed.
-    const unsubscribe = useConnection.subscribe((now, before) => {
-      if (isCutOff(before) && !isCutOff(now)) layer.remove().addTo(map);
-    });
-    const hide = show(layer, map);
-    return () => {
-      unsubscribe();
-      hide();
-    };
-  }, [map, urlTemplate, maxZoom]);
+    // Leaflet never asks again for a tile that failed, so the layer starts anew with the connection.
+    if (!isCutOff) layer.remove();
+    layer.addTo(map);
+  }, [map, layer, isCutOff]);
+  useEffect(() => () => void layer.remove(), [layer]);
   return null;
 }
 

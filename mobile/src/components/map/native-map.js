@@ -12,7 +12,17 @@ const toCoordinate = ({ lat, lng }) => ({ latitude: lat, longitude: lng });
 const toPoint = ({ latitude, longitude }) => ({ lat: latitude, lng: longitude });
 
 /** `marksAbove` is how far from its foot Apple's or Google's logo must stay, to be seen. */
-export function NativeMap({ label, tiles, lines, markers, bounds, padding, marksAbove, onPan }) {
+export function NativeMap({
+  label,
+  tiles,
+  lines,
+  markers,
+  bounds,
+  padding,
+  marksAbove,
+  onPan,
+  onTouch,
+}) {
   const map = useRef(null);
   const [ready, setReady] = useState(false);
   const [frame, onLayout] = useFrame();
@@ -53,6 +63,7 @@ export function NativeMap({ label, tiles, lines, markers, bounds, padding, marks
       toolbarEnabled={false}
       moveOnMarkerPress={false}
       onLayout={onLayout}
+      onTouchStart={onTouch}
       onMapReady={() => setReady(true)}
       onRegionChangeComplete={(region) => onPan?.(toPoint(region))}
     >
