@@ -42,7 +42,7 @@ test('check 11: language', async (t) => {
   await openTab(page, 'Start');
   await assertGerman(page, 'Flughafen Málaga');
   await tap(page, 'Ziel:');
-  await assertGerman(page, 'Flughäfen');
+  await assertGerman(page, 'Nächster Flughafen');
   await pickPlace(page, HOTEL);
   await assertGerman(page, GERMAN_MONEY);
   await tap(page, 'So wird gerechnet');

@@ -86,6 +86,18 @@ test('search offers favourites first, and the nearest airport before typing', as
   await see(page, `Use at most ${LIMITS.queryLength} characters.`);
 });
 
+test('with no position, an airport is two taps away', async (t) => {
+  const { page } = await openPassenger(t, await startApp(t));
+  await tap(page, 'Pickup:');
+  await button(page, 'Airports').waitFor();
+  assert.deepEqual(await rowTitles(page), ['Use my location', 'Choose on the map', 'Airports']);
+
+  await tap(page, 'Airports');
+  await tap(page, 'Ibiza Airport');
+
+  await button(page, 'Pickup: Ibiza Airport').waitFor();
+});
+
 test('a slow answer never shows under a newer text', async (t) => {
   const { page } = await openPassenger(t, await startApp(t), { at: '/search' });
   const release = await holdBack(page, '**/places?q=Benidorm*');

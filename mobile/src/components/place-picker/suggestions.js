@@ -1,8 +1,11 @@
+import Plane from 'lucide-react-native/icons/plane';
 import SearchX from 'lucide-react-native/icons/search-x';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner, ErrorBanner } from '@/components/banner';
+import { ListRow } from '@/components/list-row';
 import { EmptyState, LoadingState } from '@/components/states';
 import { Heading } from '@/components/text';
 import { FavouriteRow, PlaceRow, RecentRow } from './place-rows';
@@ -56,9 +59,19 @@ export function Suggestions({
       {saved}
       {shortcuts}
       <Section title={t('places.recent')}>{rowsOf(RecentRow, recent, rows)}</Section>
-      <Section title={t('places.nearestAirport')}>{rowsOf(PlaceRow, airport, rows)}</Section>
+      <Airports terminals={airport} {...rows} />
     </>
   );
+}
+
+/** With no position there is no nearest, so all of them wait behind one row. */
+function Airports({ terminals, near, onPick }) {
+  const { t } = useTranslation();
+  const [isOpen, setIsOpen] = useState(false);
+  const title = near ? t('places.nearestAirport') : t('places.airports');
+  if (near || isOpen || terminals.length === 0)
+    return <Section title={title}>{rowsOf(PlaceRow, terminals, { near, onPick })}</Section>;
+  return <ListRow icon={Plane} title={title} onPress={() => setIsOpen(true)} />;
 }
 
 function Results({ text, places, isCurrent, notice, error, retry, near, onPick }) {

@@ -25,9 +25,9 @@ function matches({ label, place }, text) {
     .every((word) => known.includes(word));
 }
 
-/** The terminals of the airport nearest to a point. */
+/** The terminals of the airport nearest to a point; with no point, any may be the nearest. */
 function nearestAirport(terminals, near) {
-  if (!near) return [];
+  if (!near) return terminals;
   const sorted = [...terminals].sort((a, b) => metresBetween(a, near) - metresBetween(b, near));
   return sorted.filter((terminal) => metresBetween(terminal, sorted[0]) < SAME_AIRPORT_METRES);
 }
@@ -38,7 +38,8 @@ function useUsualPlaces(favourites, near) {
   const notAmong = (listed) => (place) => !listed.some((other) => isSameSpot(other, place));
   const saved = favourites.map(({ place }) => place);
   const airport = nearestAirport(terminals, near).filter(notAmong(saved));
-  const recent = useRecentPlaces((state) => state.places).filter(notAmong([...saved, ...airport]));
+  const inView = near ? [...saved, ...airport] : saved;
+  const recent = useRecentPlaces((state) => state.places).filter(notAmong(inView));
   return { recent, airport };
 }
 
