@@ -10,7 +10,7 @@ const ME = { queryKey: ['me'] };
 export function useSignIn({ languagePicked }) {
   const { mutate: saveProfile } = useSaveProfile();
   return useMutation({
-    // Told afterwards, an old sign-out would take the driver offline again.
+    // Otherwise a driver who signed out with no connection would come back online.
     mutationFn: (form) => sendOwedSignOuts().then(() => api.post('/auth/sign-in', form)),
     onSuccess(session) {
       const language = languagePicked ?? session.user.language;

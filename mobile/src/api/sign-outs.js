@@ -1,14 +1,17 @@
-import { DURATIONS } from '@taxi-request/common';
+import { DURATIONS, SECOND_MS } from '@taxi-request/common';
 import { useEffect } from 'react';
 import { useIsOffline } from '@/state/connection';
 import { settleSignOut, useSession } from '@/state/session';
 import { api } from './client';
 
-const tellServer = (token) =>
-  api.post('/auth/sign-out', undefined, { headers: { Authorization: `Bearer ${token}` } }).then(
+function tellServer({ token, at }) {
+  const headers = { Authorization: `Bearer ${token}` };
+  const params = { secondsAgo: Math.max(0, Math.floor((Date.now() - at) / SECOND_MS)) };
+  return api.post('/auth/sign-out', undefined, { headers, params }).then(
     () => settleSignOut(token),
     ({ code }) => code === 'unauthorized' && settleSignOut(token),
   );
+}
 
 /** Tries once to end on the server each session that has ended here. It never rejects. */
 export const sendOwedSignOuts = () =>

@@ -62,12 +62,12 @@ export const endSession = ({ expired = false } = {}) => useSession.setState({ ..
 export const signOut = () =>
   useSession.setState(({ token, owedSignOuts }) => ({
     ...NOBODY,
-    owedSignOuts: token ? [...owedSignOuts, token] : owedSignOuts,
+    owedSignOuts: token ? [...owedSignOuts, { token, at: Date.now() }] : owedSignOuts,
   }));
 
 export const settleSignOut = (token) =>
   useSession.setState(({ owedSignOuts }) => ({
-    owedSignOuts: owedSignOuts.filter((owed) => owed !== token),
+    owedSignOuts: owedSignOuts.filter((owed) => owed.token !== token),
   }));
 
 /** Ignores a late answer about someone who has since signed out. */
