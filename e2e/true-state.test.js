@@ -116,6 +116,18 @@ test('reopened with no connection, the app shows the last known driver and plate
   await see(page, 'Your taxi is here');
 });
 
+test('a ride that the server no longer has is not shown as under way', async (t) => {
+  const server = await startApp(t);
+  const { page, passenger } = await openPassenger(t, server);
+  await requestRide(passenger);
+  await see(page, 'Finding you a taxi');
+
+  await whileClosed(page, () => server.db.deleteFrom('rides').execute());
+
+  await page.waitForFunction(() => !localStorage.session.includes('searching'));
+  await seeNo(page, 'Finding you a taxi');
+});
+
 test('a passenger in Chat is told plainly that the taxi has come, or will not', async (t) => {
   const server = await startApp(t);
   const { passenger, driver, ride } = await acceptedRide(server);

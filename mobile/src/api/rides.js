@@ -1,6 +1,6 @@
 import { useInfiniteQuery, useMutation, useQuery } from '@tanstack/react-query';
 import { LIMITS } from '@taxi-request/common';
-import { selectActiveRide, storeRide, useRides } from '@/state/rides';
+import { forgetRide, selectActiveRide, storeRide, useRides } from '@/state/rides';
 import { api } from './client';
 import { queryClient } from './query-client';
 
@@ -14,7 +14,10 @@ useRides.subscribe((rides, before) => {
 });
 
 async function loadRide(id) {
-  const ride = await api.get(`/rides/${encodeURIComponent(id)}`);
+  const ride = await api.get(`/rides/${encodeURIComponent(id)}`).catch((error) => {
+    if (error.code === 'not_found') forgetRide(id);
+    throw error;
+  });
   storeRide(ride);
   return ride;
 }

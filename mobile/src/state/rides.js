@@ -44,6 +44,12 @@ export function markEndSeen(rideId) {
   if (useRides.getState().currentId === rideId) useRides.setState({ currentId: null });
 }
 
+/** For a ride that the server no longer has, as after a backup was restored. */
+export function forgetRide(rideId) {
+  markEndSeen(rideId);
+  useRides.setState(({ byId }) => ({ byId: { ...byId, [rideId]: undefined } }));
+}
+
 /** Moves the active ride's taxi. A driver's own report needs no `rideId`. */
 export function storeTaxiPosition({ rideId, ...driverPosition }) {
   const rides = useRides.getState();
