@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MALAGA_AIRPORT, MALAGA_CENTRE } from '../backend/src/testing/trips.js';
-import { confirm, loseNextReply } from './support/account.js';
+import { confirm } from './support/account.js';
 import { startApp } from './support/app.js';
+import { openUnreliably } from './support/network.js';
 import { button, field, openTab, see, seeNo, tap, tapImpatiently } from './support/page.js';
 import { HOTEL, pickPlace } from './support/passenger.js';
-import { openAs } from './support/rides.js';
 
 /** The Favourites screen of a passenger who has saved these `{ label: place }`. */
 async function openFavourites(t, places = {}) {
@@ -15,22 +15,21 @@ async function openFavourites(t, places = {}) {
   for (const [label, place] of Object.entries(places)) {
     saved.push(await passenger.call('POST /favourites', { label, place }));
   }
-  const page = await openAs(t, server, passenger, { at: '/saved-places' });
+  const { page, network } = await openUnreliably(t, server, passenger, { at: '/saved-places' });
   const labels = async () => (await passenger.call('GET /favourites')).map(({ label }) => label);
-  return { page, passenger, saved, labels };
+  return { page, network, passenger, saved, labels };
 }
 
 const editorCloses = (page) => page.getByRole('dialog').first().waitFor({ state: 'detached' });
 
 test('Save after a lost reply stores one favourite, as last typed', async (t) => {
-  const { page, labels } = await openFavourites(t);
+  const { page, network, labels } = await openFavourites(t);
   await tap(page, 'Add a favourite');
   await field(page, 'Label').fill('Hotel');
   await tap(page, 'Choose a place');
   await pickPlace(page, HOTEL);
-  await loseNextReply(page, 'POST', '**/favourites');
 
-  await tap(page, 'Save');
+  await Promise.all([network.lose('POST /favourites', 'reply'), tap(page, 'Save')]);
   await see(page, 'We can’t reach the server');
   await field(page, 'Label').fill('Our hotel');
   await tap(page, 'Save');

@@ -5,13 +5,13 @@ import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { hasReadableChat, markRead, useMessagesQuery } from '@/api/chat';
 import { Banner } from '@/components/banner';
+import { RideGate } from '@/components/ride/ride-gate';
+import { STATUS_LOOKS, otherParty, statusHeadline } from '@/components/ride/ride-status';
 import { Screen } from '@/components/screen';
 import { EmptyState, ErrorState, LoadingState } from '@/components/states';
 import { useIsLive } from '@/live/live-connection';
 import { useAppInFront } from '@/state/app-in-front';
 import { useChat, useUnreadMessages } from '@/state/chats';
-import { RideGate } from '@/components/ride/ride-gate';
-import { STATUS_LOOKS, otherParty, statusHeadline } from '@/components/ride/ride-status';
 import { Composer } from './composer';
 import { MessageList } from './message-list';
 

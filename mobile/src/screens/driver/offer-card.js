@@ -7,14 +7,14 @@ import { useAcceptOffer, useDismissOffer } from '@/api/driver';
 import { ErrorBanner } from '@/components/banner';
 import { Button, IconButton } from '@/components/button';
 import { Card } from '@/components/card';
+import { ActionRow } from '@/components/ride/action-row';
+import { TripSummary } from '@/components/ride/trip-summary';
+import { useTimeLeft } from '@/components/ride/use-time-left';
 import { holdTaps } from '@/components/tap-guard';
 import { Text } from '@/components/text';
 import { layout } from '@/design/layout';
 import { radius, size, tint } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
-import { ActionRow } from '@/components/ride/action-row';
-import { TripSummary } from '@/components/ride/trip-summary';
-import { useTimeLeft } from '@/components/ride/use-time-left';
 
 /** One request. Once closed it keeps its size, and says why in place of its buttons. */
 export function OfferCard({ offer, position, closedBecause, leading }) {

@@ -7,9 +7,9 @@ import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Card, CardHeader } from '@/components/card';
 import { DetailRow } from '@/components/detail-row';
+import { PersonRow } from '@/components/ride/person-row';
 import { FormField } from '@/forms/form-field';
 import { useUser } from '@/state/session';
-import { PersonRow } from '@/components/ride/person-row';
 import { SwitchRow } from './switch-row';
 
 const CODE_INPUT = { autoCapitalize: 'characters', autoCorrect: false };

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Card } from '@/components/card';
+import { STATUS_LOOKS, statusLabel } from '@/components/ride/ride-status';
 import { StatusPill } from '@/components/status-pill';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
@@ -11,7 +12,6 @@ import { layout } from '@/design/layout';
 import { radius, space } from '@/design/tokens';
 import { useFormat } from '@/i18n/format';
 import { storeRide } from '@/state/rides';
-import { STATUS_LOOKS, statusLabel } from '@/components/ride/ride-status';
 
 function openRide(ride) {
   // An ended ride changes no more, so its details open at once, and without a connection too.

@@ -1,5 +1,5 @@
 import { useMutation } from '@tanstack/react-query';
-import { canCancel, nextDriverStep, nextStop, stopOf } from '@taxi-request/common';
+import { nextDriverStep, nextStop, stopOf } from '@taxi-request/common';
 import Navigation from 'lucide-react-native/icons/navigation';
 import Phone from 'lucide-react-native/icons/phone';
 import StickyNote from 'lucide-react-native/icons/sticky-note';
@@ -9,17 +9,17 @@ import { Divider } from 'react-native-paper';
 import { useAdvanceRide } from '@/api/rides';
 import { Banner, ErrorBanner } from '@/components/banner';
 import { Button, IconButton } from '@/components/button';
-import { placeName } from '@/i18n/place-text';
-import { ActionRow } from '@/components/ride/action-row';
-import { MessageButton } from './message-button';
-import { PersonRow } from '@/components/ride/person-row';
-import { RideFrame } from './ride-frame';
-import { MeetingPoint } from '@/components/ride/meeting-point';
-import { Timeline } from './timeline';
-import { RideSummary } from '@/components/ride/trip-summary';
-import { CancelWithReason } from './cancel-with-reason';
 import { LocationBanner } from '@/components/location-banner';
+import { ActionRow } from '@/components/ride/action-row';
+import { MeetingPoint } from '@/components/ride/meeting-point';
+import { PersonRow } from '@/components/ride/person-row';
+import { RideSummary } from '@/components/ride/trip-summary';
+import { placeName } from '@/i18n/place-text';
+import { CancelButton } from './cancel-button';
+import { MessageButton } from './message-button';
 import { callUrl, directionsUrl } from './other-apps';
+import { RideFrame } from './ride-frame';
+import { Timeline } from './timeline';
 
 export function DriverTripScreen({ ride, role }) {
   const { t } = useTranslation();
@@ -86,7 +86,7 @@ export function DriverTripScreen({ ride, role }) {
         trailing={callButton}
       />
       <RideSummary ride={ride} withoutNote />
-      {canCancel(ride.status, role) && <CancelWithReason ride={ride} />}
+      <CancelButton ride={ride} role={role} variant="danger" label={t('driver.trip.cancel')} />
     </RideFrame>
   );
 }

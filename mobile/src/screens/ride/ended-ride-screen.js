@@ -8,20 +8,20 @@ import { useRepeatRequest } from '@/api/rides';
 import { ErrorBanner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { ListRow } from '@/components/list-row';
+import { ActionRow } from '@/components/ride/action-row';
+import { PersonRow } from '@/components/ride/person-row';
+import { cancelReasonText } from '@/components/ride/ride-status';
+import { RideSummary } from '@/components/ride/trip-summary';
 import { Text } from '@/components/text';
 import { useFormat } from '@/i18n/format';
 import { goBack } from '@/navigation/go-back';
 import { useAppInFront } from '@/state/app-in-front';
 import { markEndSeen } from '@/state/rides';
 import { draftTrip } from '@/state/trip-draft';
-import { ActionRow } from '@/components/ride/action-row';
 import { openChat } from './message-button';
-import { PersonRow } from '@/components/ride/person-row';
 import { RideFrame } from './ride-frame';
-import { cancelReasonText } from '@/components/ride/ride-status';
 import { TaxiDetails } from './taxi-details';
 import { Timeline } from './timeline';
-import { RideSummary } from '@/components/ride/trip-summary';
 
 /** How a ride ended and what it was: shown when it ends, and again from History. */
 export function EndedRideScreen({ ride, role }) {

@@ -4,9 +4,9 @@ import { View } from 'react-native';
 import { BackButton } from '@/components/back-button';
 import { IconCircle } from '@/components/icon';
 import { MapScreen } from '@/components/map-screen';
+import { STATUS_LOOKS, statusHeadline } from '@/components/ride/ride-status';
 import { Heading, Text } from '@/components/text';
 import { layout } from '@/design/layout';
-import { STATUS_LOOKS, statusHeadline } from '@/components/ride/ride-status';
 
 const MAP_SHARE = 0.38;
 
@@ -15,7 +15,7 @@ function focusOf(ride) {
   const { quote, driverPosition: taxi } = ride;
   const end = nextStop(ride);
   const isMeeting = isActive(ride.status) && end === 'pickup';
-  return taxi || isMeeting ? { points: [taxi, quote[end], stopOf(quote, end)] } : undefined;
+  return taxi || isMeeting ? { points: [quote[end], stopOf(quote, end)] } : undefined;
 }
 
 /** A ride on the map, following the taxi, over a panel that starts with its status. */

@@ -1,8 +1,8 @@
 import { isActive } from '@taxi-request/common';
 import { useTranslation } from 'react-i18next';
+import { RideGate } from '@/components/ride/ride-gate';
 import { DriverTripScreen } from './driver-trip-screen';
 import { EndedRideScreen } from './ended-ride-screen';
-import { RideGate } from '@/components/ride/ride-gate';
 import { TripScreen } from './trip-screen';
 import { WaitingScreen } from './waiting-screen';
 

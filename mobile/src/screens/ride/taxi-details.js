@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { DetailRow } from '@/components/detail-row';
+import { PersonRow } from '@/components/ride/person-row';
 import { Text } from '@/components/text';
 import { colours, radius, space } from '@/design/tokens';
 import { isLargeText } from '@/design/typography';
-import { PersonRow } from '@/components/ride/person-row';
 
 function paymentText(t, { acceptsCash, acceptsCard }) {
   if (acceptsCash && acceptsCard) return t('rides.taxi.cashOrCard');

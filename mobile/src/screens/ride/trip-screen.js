@@ -1,20 +1,17 @@
-import { canCancel, nextStop } from '@taxi-request/common';
-import { useState } from 'react';
+import { nextStop } from '@taxi-request/common';
 import { useTranslation } from 'react-i18next';
 import { Divider } from 'react-native-paper';
-import { useCancelRide } from '@/api/rides';
 import { Banner } from '@/components/banner';
-import { Button } from '@/components/button';
-import { ConfirmDialog } from '@/components/confirm-dialog';
+import { ActionRow } from '@/components/ride/action-row';
+import { MeetingPoint } from '@/components/ride/meeting-point';
+import { RideSummary } from '@/components/ride/trip-summary';
 import { useFormat } from '@/i18n/format';
 import { useIsLive } from '@/live/live-connection';
-import { ActionRow } from '@/components/ride/action-row';
+import { CancelButton } from './cancel-button';
 import { MessageButton } from './message-button';
 import { RideFrame } from './ride-frame';
-import { MeetingPoint } from '@/components/ride/meeting-point';
 import { TaxiDetails } from './taxi-details';
 import { Timeline } from './timeline';
-import { RideSummary } from '@/components/ride/trip-summary';
 import { useFreshPosition } from './use-fresh-position';
 
 function progressText(t, format, ride) {
@@ -33,7 +30,7 @@ export function TripScreen({ ride: lastKnown, role }) {
   const isSilent = isLive && ride.status === 'arriving' && ride.driverPosition === null;
   const footer = (
     <ActionRow main={<MessageButton ride={ride} />}>
-      {canCancel(ride.status, role) && <CancelButton ride={ride} />}
+      <CancelButton ride={ride} role={role} variant="secondary" label={t('rides.trip.cancel')} />
     </ActionRow>
   );
   return (
@@ -53,34 +50,5 @@ export function TripScreen({ ride: lastKnown, role }) {
       <Divider />
       <RideSummary ride={ride} />
     </RideFrame>
-  );
-}
-
-function CancelButton({ ride }) {
-  const { t } = useTranslation();
-  const [asking, setAsking] = useState(false);
-  return (
-    <>
-      <Button variant="secondary" label={t('rides.trip.cancel')} onPress={() => setAsking(true)} />
-      {asking && <CancelDialog ride={ride} onClose={() => setAsking(false)} />}
-    </>
-  );
-}
-
-function CancelDialog({ ride, onClose }) {
-  const { t } = useTranslation();
-  const { mutate, isPending, error } = useCancelRide(ride);
-  return (
-    <ConfirmDialog
-      destructive
-      title={t('rides.cancel.title')}
-      text={t('rides.cancel.text')}
-      confirmLabel={error ? t('common.retry') : t('rides.cancel.confirm')}
-      cancelLabel={t('rides.cancel.keep')}
-      busy={isPending}
-      error={error}
-      onConfirm={() => mutate()}
-      onCancel={onClose}
-    />
   );
 }

@@ -5,15 +5,15 @@ import { useCancelRide } from '@/api/rides';
 import { Banner, ErrorBanner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
+import { MeetingPoint } from '@/components/ride/meeting-point';
+import { statusHeadline } from '@/components/ride/ride-status';
+import { RideSummary } from '@/components/ride/trip-summary';
+import { useTimeLeft } from '@/components/ride/use-time-left';
 import { Screen } from '@/components/screen';
 import { StatusPill } from '@/components/status-pill';
 import { Text } from '@/components/text';
-import { MeetingPoint } from '@/components/ride/meeting-point';
-import { useTimeLeft } from '@/components/ride/use-time-left';
 import { layout } from '@/design/layout';
 import { Radar } from './radar';
-import { statusHeadline } from '@/components/ride/ride-status';
-import { RideSummary } from '@/components/ride/trip-summary';
 
 export function WaitingScreen({ ride, role }) {
   const { t } = useTranslation();

@@ -1,21 +1,23 @@
-import { LIMITS, cancelReasonSchema } from '@taxi-request/common';
+import { LIMITS, canCancel, cancelReasonSchema } from '@taxi-request/common';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { useCancelRide } from '@/api/rides';
 import { Button } from '@/components/button';
 import { ConfirmDialog } from '@/components/confirm-dialog';
+import { Text } from '@/components/text';
 import { FormField } from '@/forms/form-field';
 import { useSchemaForm } from '@/forms/use-schema-form';
 
-const formSchema = z.object({ reason: cancelReasonSchema });
+const FORMS = { passenger: z.object({}), driver: z.object({ reason: cancelReasonSchema }) };
 
-/** The form outlives its dialog, so that closing that loses nothing typed. */
-export function CancelWithReason({ ride }) {
+/** Asks first, and a driver for the reason. The form outlives its dialog, so that closing that loses nothing typed. */
+export function CancelButton({ ride, role, ...look }) {
   const { t } = useTranslation();
   const [asking, setAsking] = useState(false);
-  const { control, handleSubmit } = useSchemaForm(formSchema, { defaultValues: { reason: '' } });
+  const { control, handleSubmit } = useSchemaForm(FORMS[role], { defaultValues: { reason: '' } });
   const { mutate, isPending, error, reset } = useCancelRide(ride);
+  if (!canCancel(ride.status, role)) return null;
 
   function close() {
     setAsking(false);
@@ -24,7 +26,7 @@ export function CancelWithReason({ ride }) {
 
   return (
     <>
-      <Button variant="danger" label={t('driver.trip.cancel')} onPress={() => setAsking(true)} />
+      <Button {...look} onPress={() => setAsking(true)} />
       {asking && (
         <ConfirmDialog
           destructive
@@ -36,14 +38,18 @@ export function CancelWithReason({ ride }) {
           onConfirm={handleSubmit((values) => mutate(values))}
           onCancel={close}
         >
-          <FormField
-            control={control}
-            name="reason"
-            label={t('driver.trip.reason')}
-            hint={t('driver.trip.reasonHint')}
-            limit={LIMITS.cancelReasonLength}
-            multiline
-          />
+          {role === 'driver' ? (
+            <FormField
+              control={control}
+              name="reason"
+              label={t('driver.trip.reason')}
+              hint={t('driver.trip.reasonHint')}
+              limit={LIMITS.cancelReasonLength}
+              multiline
+            />
+          ) : (
+            <Text tone="soft">{t('rides.cancel.text')}</Text>
+          )}
         </ConfirmDialog>
       )}
     </>
