@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import path from 'node:path';
 import { before, describe, test } from 'node:test';
+import codec from '@googlemaps/polyline-codec';
+import { metresBetween } from '@taxi-request/common';
 import fc from 'fast-check';
 import { needsSharedData, sharedCasesDir } from '../../testing/shared-data.js';
 import { createRoadCollector } from '../build/road-collector.js';
@@ -39,8 +41,10 @@ describe('on untouched OSM data of Las Palmas', needsSharedData, () => {
   test("a route to the botanical garden's main entrance ends within a few steps of it", async () => {
     const { router } = await buildRouter(EXTRACT);
     const entrance = { lat: 28.06677, lng: -15.46237 };
-    const { stops } = router.route({ lat: 28.1007, lng: -15.4147 }, entrance);
-    assert.ok(stops.destination.metresAway < 50, `${stops.destination.metresAway} m`);
+    const { polyline, estimatedLegs } = router.route({ lat: 28.1007, lng: -15.4147 }, entrance);
+    const [lat, lng] = codec.decode(polyline).at(-1);
+    assert.deepEqual(estimatedLegs, []);
+    assert.ok(metresBetween({ lat, lng }, entrance) < 50, `${lat}, ${lng}`);
   });
 
   test('the audit catches a router that is kept from those rules', async () => {
