@@ -54,6 +54,7 @@ test('a pickup moved 20 m leaves the fare within a tenth', needsSharedData, asyn
 const CHARGED = [
   ['Port de Palma de Mallorca', 'Catedral de Palma', ['radio_call', 'port']],
   ['Puerto de Palma', 'Catedral de Palma', ['radio_call', 'port']],
+  ['Marina Lanzarote', 'Charco de San Ginés Arrecife', ['radio_call']],
   ['Port de Eivissa', 'Dalt Vila', ['radio_call', 'port']],
   ['Estació de Barcelona-Sants', 'Sagrada Família Barcelona', ['station']],
   [{ lat: 39.5573, lng: 2.6235 }, 'Catedral de Palma', ['radio_call']],
