@@ -34,7 +34,7 @@ function openAsDriver(answers, at = '/driver') {
 
 describe('check 6: two drivers', () => {
   test('the one who accepts gets the trip', async () => {
-    openAsDriver({ [ACCEPT]: aRide('arriving') });
+    openAsDriver({ [ACCEPT]: aRide('arriving'), [`GET /rides/${RIDE_ID}`]: aRide('arriving') });
     await screen.findByText('No requests right now');
     await socketServer.tell(SERVER_EVENTS.offerNew, anOffer());
     expect(screen.getByTestId('offer')).toHaveTextContent(
