@@ -57,7 +57,7 @@ const BY_NAME = {
   cableCar: spot('station', 2.2, 'teleferico estacion', 300),
   busStation: spot('station', 3.2, 'autobuses estacion terminal', 400, 'busStation'),
   busStop: spot('station', 0, '', 300, 'busStop'),
-  port: spot('port', 3, 'puerto marina muelle ferry barco terminal estacion', 1000),
+  port: spot('port', 3, 'puerto marina muelle barco terminal', 1000),
   // No port to a tariff, but often mapped as a harbour too.
   marina: spot('venue', 3, 'puerto marina muelle barco', 1000, 'port'),
   hospital: spot('venue', 2.8, 'hospital', 500, 'sight'),

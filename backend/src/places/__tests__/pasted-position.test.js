@@ -70,6 +70,7 @@ test('a link that only names a place, or a route to it, gives that place', () =>
   for (const text of [
     'https://www.google.com/maps/dir/Almenara/Nogal/@36.7203,-4.4205,12z',
     'https://maps.google.com/?q=Calle+Nogal,+M%C3%A1laga&ftid=0xd72',
+    'https://maps.apple.com/?address=Calle%20Nogal,%20Spain',
   ]) {
     assert.deepEqual(search(text)[0], search('Calle Nogal')[0], text);
   }

@@ -48,6 +48,7 @@ const WITH_POSITION = [
   ]],
   ['Tenerife South', airport('TFS'), [
     [['cruise port'], { placeId: 'port:santa-cruz-cruises' }],
+    [['boat to La Palma'], { placeId: 'port:los-cristianos' }],
     [['San Andres'], { kind: 'district', point: [28.506, -16.194], metres: 1000 }],
     [['Calle la Marina 7'], { label: /^Calle la Marina 7$/, kind: 'address' }],
   ]],
@@ -59,9 +60,9 @@ const WITH_POSITION = [
   ['Ibiza', airport('IBZ'), [[['cruise terminal'], { kind: 'port' }]]],
   ['Adeje', { lat: 28.1227, lng: -16.726 }, [[['riu'], { label: /Riu/i, kind: 'hotel' }]]],
   ['Málaga', airport('AGP'), [
-    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals', 'domestic terminal', 'Ryanair check-in'], { placeId: 'airport:AGP' }],
-    [['cruise ship'], { placeId: 'port:malaga-cruises' }],
-    [['ferry to Melilla'], { placeId: 'port:malaga-ferries' }],
+    [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals', 'domestic terminal', 'Puente Aéreo T1', 'Ryanair check-in'], { placeId: 'airport:AGP' }],
+    [['cruise ship', 'puerto de cruceros'], { placeId: 'port:malaga-cruises' }],
+    [['ferry to Melilla', 'Fährhafen'], { placeId: 'port:malaga-ferries' }],
     [['Barajas airport'], { kind: 'airport', town: 'Madrid' }],
     [['Marbella'], { kind: 'town', town: 'Marbella' }],
     [['Madrid'], { kind: 'town', town: 'Madrid' }],

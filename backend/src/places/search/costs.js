@@ -9,6 +9,7 @@ export const BONUS = {
   near: 3,
   /** Instead, when the query is no more than a kind of place: "pharmacy" means one close by. */
   nearOfAKind: 7,
+  /** For a postcode that the map lacks. */
   postcodeProvince: 3,
   mappedHouse: 1.9,
 };
@@ -62,7 +63,7 @@ export const MISSING = {
   filler: 0.5,
   aside: 4,
   besideTerminal: 1.2,
-  number: 4,
+
   generic: 5.5,
   distinctive: 9,
 };

@@ -6,10 +6,13 @@ import { isSettlement } from './kinds.js';
 import { splitAtStreet, wordingsOf } from './wordings.js';
 
 const SAILING = ['ferry', 'cruceros', 'barco'];
-const TERMINAL = [...SAILING, 'terminal', 'aeropuerto', 'llegadas', 'salidas'];
+const TERMINAL = [...SAILING, 'aeropuerto', 'llegadas', 'salidas', 'terminal', 't1', 't2', 't3'];
+const TOWARDS = ['to', 'nach', 'a', 'al', 'para'];
 
-const mentions = ({ words }, meanings) =>
+const mentions = (words, meanings) =>
   meaningOf(words.map(({ text }) => text)).some((word) => meanings.includes(word));
+
+const asAside = (word) => ({ ...word, asideCost: MISSING.besideTerminal });
 
 /** Fills `hits` with the terminals and the map's places for the comma-separated parts of a query. */
 export function findHits(parts, { findTerminals, findOnMap, mapIndex, bias, hits }) {
@@ -17,15 +20,19 @@ export function findHits(parts, { findTerminals, findOnMap, mapIndex, bias, hits
     isWhole &&
     (CATEGORIES[index.categories[place]].kind === 'airport' || !bias.isOverseas(index, place));
 
-  /** "MSC cruise terminal" and "ferry to Ibiza" are the local terminal, but "Madrid terminal 4" is not. */
-  function findTerminalAnyway(wording) {
-    const isAside = (text) =>
+  /** "MSC cruise terminal" and "boat to Ibiza" are the local terminal, but "Sevilla terminal 1" is not. */
+  function findTerminalAnyway({ words, cost }) {
+    const [first, second, ...destination] = words;
+    const isVoyage = mentions([first], SAILING) && TOWARDS.includes(second?.text);
+    const isPadding = ({ text }) =>
       kindOfWord(text) === 'distinctive' &&
-      (mentions(wording, SAILING) || !isTownName(mapIndex, text));
-    const words = wording.words.map((word) =>
-      isAside(word.text) ? { ...word, asideCost: MISSING.besideTerminal } : word,
-    );
-    findTerminals({ ...wording, words }, { bias, hits });
+      !TERMINAL.includes(text) &&
+      (mentions(words, SAILING) || !isTownName(mapIndex, text));
+    const loosened = isVoyage
+      ? [{ ...first, text: 'ferry' }, ...destination.map(asAside)]
+      : words.map((word) => (isPadding(word) ? asAside(word) : word));
+    if (isVoyage) hits.clear();
+    findTerminals({ words: loosened, cost }, { bias, hits });
   }
 
   function find(someParts, cost = 0) {
@@ -35,7 +42,7 @@ export function findHits(parts, { findTerminals, findOnMap, mapIndex, bias, hits
       findOnMap(wording, { bias, hits });
     }
     if (hits.list.some(isAnswer)) return;
-    wordings.filter((wording) => mentions(wording, TERMINAL)).forEach(findTerminalAnyway);
+    wordings.filter(({ words }) => mentions(words, TERMINAL)).forEach(findTerminalAnyway);
   }
 
   const split = splitAtStreet(parts);

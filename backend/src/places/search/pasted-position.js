@@ -8,7 +8,7 @@ const plusCodes = new OpenLocationCode();
 const LINK = /(?:https?:\/\/|geo:|\b(?:www|maps)\.(?=[a-z])|\b(?:goo\.gl|google\.\w+)\/)\S*/i;
 const PLUS_CODE = /\b[2-9CFGHJMPQRVWX]{4,8}\+[2-9CFGHJMPQRVWX]{2,3}\b/i;
 
-// Where links keep a place, as a position or a name. The middle of the view comes last.
+// Where links keep a place, as a position or a name. The place comes before the middle of the view.
 const IN_LINK = [
   /^.*!3d([-\d.]+)!4d([-\d.]+)/,
   /[?&]mlat=([-\d.]+)&mlon=([-\d.]+)/,
@@ -20,6 +20,7 @@ const IN_LINK = [
   /\/(?:maps|place\/[^/]+)\/@([-\d.]+),([-\d.]+)/,
   /#map=\d+\/([-\d.]+)\/([-\d.]+)/,
   /^geo:([-\d.]+),([-\d.]+)/i,
+  /[?&]address=([^&]+)/,
 ];
 
 // Degrees with decimals or a sign, and nothing else.

@@ -8,7 +8,7 @@ import { bonusesOfAreas } from './bias.js';
 import { createFinder } from './finder.js';
 
 // An alias is often a person, and "Picasso" is the museum before it is the airport.
-const IMPORTANCE = { airport: 5.8, alias: 4.4, port: 4.4 };
+const IMPORTANCE = { airport: 5.8, alias: 4.4, port: 5.4 };
 
 const TERMINALS = ['T1', 'T2', 'T3', 'T4', 'T5'];
 

@@ -28,8 +28,8 @@ export class TypedWord {
     this.isTownName = isTownName;
     this.isAfterComma = isAfterComma;
     this.houseCode = houseCodeOf(text);
-    const kind = this.houseCode ? 'number' : kindOfWord(text);
-    this.weight = WEIGHTS[kind] ?? WEIGHTS.generic;
+    const kind = this.houseCode ? 'generic' : kindOfWord(text);
+    this.weight = WEIGHTS[kind];
     /** Whether a place that lacks the word is, in part, the wrong place. */
     this.isNeeded = kind !== 'filler' && asideCost === Infinity;
     const missing = Math.min(MISSING[kind], asideCost);

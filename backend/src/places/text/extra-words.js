@@ -29,6 +29,6 @@ export const HOTEL_TRIMMINGS = [
 
 export const AIRPORT_DETAILS = [
   'alquiler car check coches desk entrance flight flug gate hall hire main mietwagen parking',
-  'rental schalter vuelo',
+  'rental schalter vuelo nacional national island',
   'binter easyjet eurowings jet2 lufthansa ryanair vueling',
 ];

@@ -28,7 +28,7 @@ export const EXTRA_WORDS = {
   hotel: new Set([...HOTEL_CHAINS, ...HOTEL_TRIMMINGS].flatMap(split)),
   sight: new Set(SIGHT_WORDS.flatMap(split)),
   airport: new Set(AIRPORT_DETAILS.flatMap(split)),
-  port: new Set(synonymsOf('cruceros')),
+  port: new Set(['cruceros', 'ferry'].flatMap(synonymsOf)),
 };
 
 export const isHotelChain = (word) => hotelChains.has(word);

@@ -103,7 +103,7 @@ export const GENERIC_WORDS = [
   'metro subway underground',
   'puerto port pto harbour harbor hafen',
   'muelle moll pier dock quay anleger',
-  'ferry ferries faehre fahre faehr fahr maritima',
+  'ferry ferries ferri ferris faehre fahre faehr fahr maritima',
   'barco vaixell ship boat schiff',
   'cruceros crucero creuers cruise cruises kreuzfahrt',
   'marina yachthafen jachthafen deportivo esportiu',
