@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { AxeBuilder } from '@axe-core/playwright';
 
-const DOUBLE_TAP_GAP_MS = 120;
+const IMPATIENT_TAPS_MS = [0, 120, 240, 360];
 
 // Screens under the top one, and tabs that are not in front, stay in the document, hidden.
 const inFront = (locator) => locator.filter({ visible: true }).first();
@@ -16,15 +16,20 @@ export const seeNo = (page, words) => text(page, words).waitFor({ state: 'hidden
 export const tap = (page, name) => button(page, name).click();
 export const openTab = (page, name) => page.getByRole('tab', { name }).click();
 
-/** Taps a button, and then the same spot twice more, whatever has come there by then. */
+/** Taps a button, and then the same spot again and again, whatever has come there by then. */
 export async function tapImpatiently(page, name) {
   const target = button(page, name);
   await target.click({ trial: true });
-  const { x, y, width, height } = await target.boundingBox();
-  for (let taps = 0; taps < 3; taps += 1) {
-    await page.mouse.click(x + width / 2, y + height / 2);
-    await page.waitForTimeout(DOUBLE_TAP_GAP_MS);
-  }
+  // On the page's own timers, which keep their order among the app's however slow the machine is.
+  await target.evaluate((element, delays) => {
+    const { x, y, width, height } = element.getBoundingClientRect();
+    const tapSpot = () =>
+      document
+        .elementFromPoint(x + width / 2, y + height / 2)
+        .dispatchEvent(new MouseEvent('click', { bubbles: true }));
+    const tapAfter = (ms) => new Promise((tapped) => setTimeout(() => tapped(tapSpot()), ms));
+    return Promise.all(delays.map(tapAfter));
+  }, IMPATIENT_TAPS_MS);
 }
 
 /** Fails on any breach of WCAG 2.1 AA that axe can find. */
