@@ -122,7 +122,9 @@ test('a ride that the server no longer has is not shown as under way', async (t)
   await requestRide(passenger);
   await see(page, 'Finding you a taxi');
 
-  await whileClosed(page, () => server.db.deleteFrom('rides').execute());
+  await whileClosed(page, async () => {
+    for (const table of ['rideMoves', 'rides']) await server.db.deleteFrom(table).execute();
+  });
 
   await page.waitForFunction(() => !localStorage.session.includes('searching'));
   await seeNo(page, 'Finding you a taxi');
