@@ -23,7 +23,7 @@ export default {
   name: 'Taxi Request',
   slug: 'taxi-request',
   scheme: 'taxirequest',
-  version: '0.1.0',
+  version: '0.3.0',
   orientation: 'portrait',
   userInterfaceStyle: 'dark',
   backgroundColor: PAGE_COLOUR,
