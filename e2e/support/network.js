@@ -12,7 +12,7 @@ function isCall(request, call) {
  * Puts a page behind a network that fails on demand without the device noticing. The app itself always loads,
  * as it does on a phone. A call is named as `POST /rides/:id/accept`, or as a socket's event.
  */
-export async function unreliableNetwork(page) {
+async function unreliableNetwork(page) {
   const sockets = new Set();
   let isDown = false;
   let trap;

@@ -13,7 +13,8 @@ const MAP_OPTIONS = {
   zoom: 5,
   minZoom: 4,
   maxZoom: 19,
-  zoomSnap: 0.25,
+  // On a coarse screen, tiles show seams between whole zooms.
+  zoomSnap: window.devicePixelRatio < 2 ? 1 : 0.25,
   zoomControl: false,
   attributionControl: false,
   trackResize: false,
@@ -25,9 +26,6 @@ const MAP_OPTIONS = {
 const LEVEL_STEP = 1000;
 
 const CONTAINER_STYLE = { position: 'absolute', inset: 0, zIndex: 0, background: 'transparent' };
-
-// Between whole zooms, tiles' edges fall between pixels and show as seams, unless they overlap.
-const OVERLAPPING_TILE = { width: '257px', height: '257px', mixBlendMode: 'normal' };
 
 const toPoint = ({ lat, lng }) => ({ lat, lng });
 
@@ -96,11 +94,7 @@ function show(layer, map) {
 
 function Tiles({ map, urlTemplate, maxZoom }) {
   const layer = useMemo(
-    () =>
-      tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom }).on(
-        'tileload',
-        ({ tile }) => Object.assign(tile.style, OVERLAPPING_TILE),
-      ),
+    () => tileLayer(urlTemplate, { maxNativeZoom: maxZoom, maxZoom: MAP_OPTIONS.maxZoom }),
     [urlTemplate, maxZoom],
   );
   const isCutOff = useConnection(({ offline, liveLost }) => offline || liveLost);
