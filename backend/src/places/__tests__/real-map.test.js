@@ -25,6 +25,7 @@ const FIRST_RESULTS = [
   ['Plaça de Catalunya', 'Barcelona', 'placa catalunya'],
   ['Carrer del Comte Borrell 64', 'Barcelona', 'Comte Borrell 64/66 5º 1ª'],
   ['Carrer de París 45', 'Badalona', 'carrer de paris 45 in Badalona'],
+  ['Carrer de Mallorca 10', 'Badalona', 'Carrer de Mallorca 10, 08911 Badalona, Barcelona'],
   ['Ibiza', 'Ibiza', 'Eivissa', 'Ibiza'],
   ['Alicante', 'Alicante', 'Alacant', 'Alicante'],
   ['Corralejo', 'La Oliva', 'Corralejo'],
@@ -144,6 +145,12 @@ describe('on the real map', needsSharedData, () => {
     assert.match(first.label, /Sagrada Fam[ií]lia/);
     assertNear(first, { lat: 41.4036, lng: 2.1744 }, 200);
     assert.deepEqual(search('zzqxv'), []);
+  });
+
+  test('a hotel does not stand in for a place that only shares a word with it', () => {
+    for (const query of ['Pizzeria Luigi Miramar', 'Hyatt Madrid']) {
+      assert.notEqual(search(query)[0]?.kind, 'hotel', query);
+    }
   });
 
   test('Passeig de Gràcia stays in the top five, key by key', () => {
