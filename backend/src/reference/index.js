@@ -3,14 +3,6 @@ import { readShippedTables } from './shipped.js';
 import { createSnapshot } from './snapshot.js';
 import { readRevision, readState } from './store.js';
 
-let shippedSnapshot;
-
-/** A snapshot of backend/reference/*.csv, with no database. */
-export function shippedRecords() {
-  shippedSnapshot ??= createSnapshot(readShippedTables());
-  return shippedSnapshot;
-}
-
 /**
  * Brings the shipped records into the database and gives `{ current, startLog }`. `await current()`
  * is the same snapshot until any process changes the records. `startLog` is lines for the operator.

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { TOWNS, price } from './price.js';
 
 const {

@@ -1,4 +1,4 @@
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { parseInstant, priceTrip } from '../index.js';
 
 export const TOWNS = {

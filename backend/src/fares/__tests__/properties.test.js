@@ -9,7 +9,7 @@ import {
 } from '@taxi-request/common';
 import Decimal from 'decimal.js';
 import fc from 'fast-check';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { applyFormula } from '../formula.js';
 import { MINUTES_PER_DAY } from '../local-time.js';
 import { findInForce, momentAt } from '../timetable.js';

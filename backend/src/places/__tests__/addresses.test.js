@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { assertNear } from './assertions.js';
 import { Drawing, offset } from './draw-places.js';
 import { MALAGA } from './drawn-towns.js';

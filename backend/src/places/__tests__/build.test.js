@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { writePbf } from '../../osm/write-pbf.js';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { needsSharedData, sharedCasesDir } from '../../testing/shared-data.js';
 import { createTempDir } from '../../testing/temp-dir.js';
 import { assertNear } from './assertions.js';

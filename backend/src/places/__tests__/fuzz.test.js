@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { placeSchema } from '@taxi-request/common';
 import fc from 'fast-check';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { parseQuery } from '../search/parse-query.js';
 import { buildTrie, findPrefix, findWord } from '../word-index/trie.js';
 import { findTypos } from '../word-index/typos.js';

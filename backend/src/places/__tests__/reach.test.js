@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { metresBetween } from '@taxi-request/common';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { Drawing, offset } from './draw-places.js';
 import { MALAGA } from './drawn-towns.js';
 

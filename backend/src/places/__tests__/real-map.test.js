@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
 import { placeSchema } from '@taxi-request/common';
 import { readManifest } from '../../map/map-store.js';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { seededRandom } from '../../testing/seeded-random.js';
 import { needsSharedData, openRealMap, realMapDir } from '../../testing/shared-data.js';
 import { assertNear, assertSteadyWhileTyping } from './assertions.js';

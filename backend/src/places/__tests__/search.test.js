@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { assertNear, assertSteadyWhileTyping } from './assertions.js';
 import { offset } from './draw-places.js';
 import { BARCELONA, drawTowns, MADRID, MADRID_TERMINAL, MALAGA } from './drawn-towns.js';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
 import fc from 'fast-check';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { days } from '../../reference/time-cells.js';
 import { openSampleMap } from '../../testing/sample-map.js';
 import { needsSharedData, openRealMap } from '../../testing/shared-data.js';

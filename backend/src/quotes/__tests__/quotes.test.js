@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import polylineCodec from '@googlemaps/polyline-codec';
 import { HOUR_MS, MINUTE_MS, metresBetween } from '@taxi-request/common';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { startTestServer } from '../../testing/test-server.js';
 import {
   FROM_AIRPORT,

@@ -4,7 +4,7 @@ import path from 'node:path';
 import { test } from 'node:test';
 import { parse } from 'csv-parse/sync';
 import { listHolidays } from '../holiday-list.js';
-import { shippedRecords } from '../index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { needsSharedData, sharedCasesDir } from '../../testing/shared-data.js';
 import { TOWNS, price } from '../../fares/__tests__/price.js';
 

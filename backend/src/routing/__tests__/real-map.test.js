@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
 import codec from '@googlemaps/polyline-codec';
 import { metresBetween } from '@taxi-request/common';
-import { shippedRecords } from '../../reference/index.js';
+import { shippedRecords } from '../../testing/shipped-records.js';
 import { needsSharedData, openRealMap } from '../../testing/shared-data.js';
 import { assertBetween } from './assertions.js';
 

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
-import { shippedRecords } from '../../../reference/index.js';
+import { shippedRecords } from '../../../testing/shipped-records.js';
 import { openSampleMap } from '../../../testing/sample-map.js';
 import { newFile, readAll } from '../../../osm/__tests__/pbf-bytes.js';
 import { readSampleData } from '../sample-data.js';
