@@ -33,7 +33,7 @@ function withBatchedNotify(pool) {
  * it stops, since events from other processes are missed until it has reconnected.
  */
 export function linkProcesses(databaseUrl, { log, onLost }) {
-  const pool = createPool(databaseUrl, { max: CONNECTIONS, idleTimeoutMillis: 0 });
+  const pool = createPool(databaseUrl, { max: CONNECTIONS });
   const inUse = new Set();
   const isListener = (client) => client.listenerCount('notification') > 0;
 
