@@ -26,9 +26,12 @@ export async function readManifest(mapDir) {
 /** The name of a file that is not as the build left it, if there is one. */
 export async function findDamagedFile({ dir, checksums }) {
   if (!checksums) return MANIFEST;
-  for (const [file, checksum] of Object.entries(checksums)) {
-    if (checksum !== (await checksumOf(path.join(dir, file)).catch(() => null))) return file;
-  }
+  // All at once, so that one file is read while another is summed.
+  const files = Object.keys(checksums);
+  const found = await Promise.all(
+    files.map((file) => checksumOf(path.join(dir, file)).catch(() => null)),
+  );
+  return files.find((file, index) => found[index] !== checksums[file]);
 }
 
 async function checksumOf(file) {
