@@ -65,17 +65,34 @@ for (const [action, confirmation] of [
   });
 }
 
-test('a sign-out that the server missed reaches it later, after a restart too', async (t) => {
+test('a sign-out made offline reaches the server when the connection returns', async (t) => {
   const { page, passenger } = await openPassenger(t, await startApp(t), { at: '/settings' });
   await tap(page, 'Sign out');
   await page.context().setOffline(true);
   await confirm(page, 'Sign out');
   await button(page, 'Sign in').waitFor();
-  await page.goto('about:blank');
   assert.equal(await isSignedOut(passenger), false);
 
   await page.context().setOffline(false);
-  await page.goto('/');
+
+  await eventually(() => isSignedOut(passenger));
+  await assertNothingStored(page, passenger);
+});
+
+test('a sign-out that the server missed reaches it later, after a restart too', async (t) => {
+  const server = await startApp(t);
+  const passenger = await server.signUp();
+  // Not the browser's offline mode, which Chromium lifts for a page that it is leaving.
+  const { page, network } = await openUnreliably(t, server, passenger, { at: '/settings' });
+  await tap(page, 'Sign out');
+  const lost = network.lose('POST /auth/sign-out', 'request', { outage: true });
+  await confirm(page, 'Sign out');
+  await lost;
+  await page.reload();
+  await button(page, 'Sign in').waitFor();
+  assert.equal(await isSignedOut(passenger), false);
+
+  network.comeBack();
 
   await eventually(() => isSignedOut(passenger));
   await assertNothingStored(page, passenger);

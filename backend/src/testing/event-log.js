@@ -5,9 +5,12 @@ const PATIENCE_MS = 30_000;
 
 /** Resolves to the first truthy result of `check`, which is tried again and again for a while. */
 export async function eventually(check, description = String(check)) {
-  for (const deadline = Date.now() + PATIENCE_MS; Date.now() < deadline; await delay(5)) {
+  const deadline = Date.now() + PATIENCE_MS;
+  // Ever less often, or a check that calls the API would use up its user's rate limit.
+  for (let pauseMs = 5; Date.now() < deadline; pauseMs += 2) {
     const result = await check();
     if (result) return result;
+    await delay(pauseMs);
   }
   throw new Error(`It never happened: ${description}`);
 }
