@@ -64,7 +64,8 @@ const WITH_POSITION = [
     [['airport terminal 3', 'airport terminal 2', 'terminal 2', 'malaga T3', 'terminal B', 'T-5', 'arrivals', 'domestic terminal', 'Puente Aéreo T1', 'Ryanair check-in'], { placeId: 'airport:AGP' }],
     [['cruise ship', 'puerto de cruceros'], { placeId: 'port:malaga-cruises' }],
     [['ferry to Melilla', 'Fährhafen'], { placeId: 'port:malaga-ferries' }],
-    [['Barajas airport'], { kind: 'airport', town: 'Madrid' }],
+    [['Barajas airport', 'T4 Madrid', 'Madrid airport terminal 4'], { kind: 'airport', town: 'Madrid' }],
+    [['Granada T1', 'Granada terminal 2'], { kind: 'airport', label: /Granada/ }],
     [['Marbella'], { kind: 'town', town: 'Marbella' }],
     [['Madrid'], { kind: 'town', town: 'Madrid' }],
     [['Sevilla Santa Justa'], { label: /Sevilla Santa Justa/, kind: 'station' }],
@@ -76,6 +77,9 @@ const WITH_POSITION = [
     [['Gran Via de les Corts Catalanes 131'], { label: / 131$/, point: [41.3657, 2.136], metres: 300 }],
     [['Gran Via de les Corts Catalanes 1101'], { label: / 1101$/, point: [41.418, 2.205], metres: 300 }],
     [['Barcelona cruise port', 'cruise terminal', 'Kreuzfahrtterminal', 'MSC cruise terminal'], { placeId: 'port:moll-adossat' }],
+    [['T2', 'T2 departures', 'airport terminal 2'], { placeId: 'airport:BCN-T2' }],
+    [['Girona T1', 'Flughafen Girona'], { kind: 'airport', label: /Girona/ }],
+    [['aeropuerto de Valencia'], { kind: 'airport', label: /Val[eè]ncia/ }],
     [['Balmes con Aragó'], { point: [41.38991, 2.16187], metres: 15 }],
     [['Mallorca & Muntaner'], { point: [41.38905, 2.15623], metres: 15 }],
     [['Diagonal esquina Aribau'], { point: [41.39445, 2.1513], metres: 15 }],
@@ -197,6 +201,11 @@ describe('on the real map', needsSharedData, () => {
       const [{ label, kind, reachable }] = search(query, { near: airport(from) });
       assert.deepEqual([label, kind, reachable], [query, 'town', false]);
     }
+  });
+
+  test('an airport across the sea is not the local one, though that serves a town of a like name', () => {
+    const [{ placeId, reachable }] = search('Palma airport', { near: airport('BCN-T1') });
+    assert.deepEqual([placeId, reachable], ['airport:PMI', false]);
   });
 
   test('a pasted position is a pin there, wherever the passenger is', () => {

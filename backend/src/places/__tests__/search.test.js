@@ -187,7 +187,7 @@ test('a served airport is its reference terminal, once, and a hotel named after 
 });
 
 test('another airport is found on the map, at a passenger terminal', () => {
-  for (const query of ['Madrid airport', 'MAD airport', 'flughafen barajas']) {
+  for (const query of ['Madrid airport', 'MAD airport', 'flughafen barajas', 'Madrid T3']) {
     assert.equal(first(query).isAirport, true);
     assertNear(first(query), MADRID_TERMINAL, 5);
   }

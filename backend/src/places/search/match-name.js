@@ -28,16 +28,17 @@ export function matchName(index, marks, words, { place, from, to, untypedFactor 
     houseCode: family === 'street' ? typed.houseCode : 0,
     isWhole: typed.missingWeight === 0,
     isEndTyped: name.isEndTyped,
-    // "Sevilla Santa Justa" says where it is, though with a word of its name.
-    isLocated: typed.isLocated || words.some(namesMunicipality),
+    // "Sevilla Santa Justa" says where it is, though with a word of its name. An airport lies outside its city.
+    isLocated:
+      typed.isLocated || words.some(family === 'airport' ? namesLocality : namesMunicipality),
     isInNamedTown: typed.isInNamedTown,
   };
 }
 
-const namesMunicipality = ({ locality, localityCost, weight }) =>
-  locality !== NO_LOCALITY &&
-  localityCost === ELSEWHERE.municipality &&
-  weight === WEIGHTS.distinctive;
+const namesLocality = ({ locality, weight }) =>
+  locality !== NO_LOCALITY && weight === WEIGHTS.distinctive;
+const namesMunicipality = (word) =>
+  namesLocality(word) && word.localityCost === ELSEWHERE.municipality;
 
 function lacksTooMuch(typed, name, family) {
   if (family === 'settlement' && !typed.used) return true;
