@@ -18,6 +18,12 @@ export function isKindOfPlace(words) {
   );
 }
 
+const TOWN_CENTRE =
+  /^(?:ciudad )?centro(?: ciudad| historico)?$|^casco (?:antiguo|viejo|historico)$|^viejo ciudad$/;
+
+/** Whether some words ask for the middle of a town, and not of which: "city centre", "the old town". */
+export const isTownCentre = (words) => TOWN_CENTRE.test(meaningOf(words).join(' '));
+
 export const isSettlement = (category) => CATEGORIES[category].family === 'settlement';
 
 /** Tells which typed words say what a place is: "hotel", "beach", "train station". */

@@ -1,14 +1,16 @@
 import { metresBetween } from '@taxi-request/common';
+import { isTown } from '../categories.js';
 import { crossingPlace } from '../crossings.js';
 import { createPostcodeLookup } from '../postcodes.js';
 import { provinceOf } from '../regions.js';
+import { terminalAt } from '../terminals.js';
 import { Bias } from './bias.js';
 import { CLOSE_MATCH } from './costs.js';
 import { findCrossroads } from './crossroads.js';
 import { findHits } from './find-hits.js';
 import { createFinder } from './finder.js';
 import { Hits } from './hits.js';
-import { isKindOfPlace } from './kinds.js';
+import { isKindOfPlace, isTownCentre } from './kinds.js';
 import { orderHits } from './order-hits.js';
 import { parseQuery } from './parse-query.js';
 import { readPastedPosition } from './pasted-position.js';
@@ -38,6 +40,13 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
     return preparedRecords.get(records);
   }
 
+  /** The towns whose centre a passenger at an airport may mean: its own, and its area's main one. */
+  function townsOfAirport(passenger, { airports, areas }) {
+    const airport = terminalAt(airports, passenger);
+    const area = areas.find(({ id }) => id === airport?.areaId);
+    return area ? [airport, area.centre].flatMap((point) => municipalities.at(point) ?? []) : [];
+  }
+
   function searchWords(typed, { records, near: passenger, language }, mostCost = Infinity) {
     const text = typed.slice(0, MAX_WORDING_LENGTH);
     const { areaBonuses, isShown, findTerminals, describeTerminal } = referenceOf(records);
@@ -60,6 +69,12 @@ export function createSearch(mapIndex, { describe, reverse, municipalities }) {
 
     let hits = find(parts);
     hits = hits.concat(findCrossroads(text, hits[0], { mapIndex, find: findName }) ?? []);
+    if (passenger && isTownCentre(parts.flat())) {
+      const towns = townsOfAirport(passenger, records);
+      hits = hits.concat(
+        towns.flatMap(({ name }) => findName(name, { count: 1, isWanted: isTown })),
+      );
+    }
     // Of an address that the map lacks, the postcode or the town is still a start.
     if (hits.length === 0 && postalArea) return [postalArea];
     if (hits.length === 0 && parts.length > 1) hits = find(parts.slice(-1));
