@@ -1,3 +1,5 @@
+import { sumOf } from '../lib/statistics.js';
+
 // All arithmetic is on whole numbers of 10⁻⁸ €, the smallest unit that the formula can produce from
 // rates of four decimals and distances of three. A fare of €100,000 still fits a double exactly.
 const UNITS_PER_EURO = 1e8;
@@ -9,7 +11,6 @@ const WAITING_TENTHS = 3;
 const LOW_PERCENT = 90;
 const HIGH_PERCENT = 115;
 
-const sumOf = (numbers) => numbers.reduce((sum, number) => sum + number, 0);
 const toUnits = (euros) => Math.round(euros * 100) * UNITS_PER_CENT;
 const tenThousandths = (rate) => Math.round(rate * 10_000);
 const thousandths = (quantity) => Math.round(quantity * 1000);

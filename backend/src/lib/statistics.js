@@ -4,6 +4,9 @@ export function percentile(values, percent) {
   return sorted[Math.max(0, Math.ceil((sorted.length * percent) / 100) - 1)];
 }
 
-export const mean = (values) => values.reduce((sum, value) => sum + value, 0) / values.length;
+export const sumOf = (items, valueOf = (item) => item) =>
+  items.reduce((sum, item) => sum + valueOf(item), 0);
+
+export const mean = (items, valueOf) => sumOf(items, valueOf) / items.length;
 
 export const shareOf = (values, isCounted) => values.filter(isCounted).length / values.length;

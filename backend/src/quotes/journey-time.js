@@ -1,6 +1,7 @@
 import { wallMinutes } from '../fares/local-time.js';
 import { findInForce, momentAt } from '../fares/timetable.js';
 import { toMinutes } from '../lib/rounding.js';
+import { sumOf } from '../lib/statistics.js';
 import { HEADINGS } from '../reference/tables/traffic.js';
 
 // The router times empty roads. The area's traffic records say how much longer they take at an hour.
@@ -52,8 +53,7 @@ export function exposureOf(route, moment, { map, records }) {
   });
 }
 
-const minutesOver = (exposure, secondsOf) =>
-  exposure.reduce((sum, part) => sum + secondsOf(part), 0) / 60;
+const minutesOver = (exposure, secondsOf) => sumOf(exposure, secondsOf) / 60;
 const delayOf = ({ record, seconds }) => (seconds * (record?.extraPercent ?? 0)) / 100;
 
 /**

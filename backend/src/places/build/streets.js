@@ -1,4 +1,5 @@
 import { metresBetween } from '@taxi-request/common';
+import { mean } from '../../lib/statistics.js';
 import { CATEGORY } from '../categories.js';
 import { NEIGHBOUR_STEPS, cellGrid } from '../../lib/cell-grid.js';
 import { groupBy } from '../../lib/group-by.js';
@@ -63,7 +64,7 @@ function splitByDistance(pieces) {
 function toStreet(pieces) {
   const ways = pieces.filter(({ isWay }) => isWay);
   const backbone = ways.length > 0 ? ways : pieces;
-  const prominence = backbone.reduce((sum, piece) => sum + piece.prominence, 0) / backbone.length;
+  const prominence = mean(backbone, (piece) => piece.prominence);
   // A street that only a house or two name is often their misspelling of another.
   const isHearsay = ways.length === 0 && pieces.length <= 2;
   const size = isHearsay ? -0.8 : Math.min(1.2, 0.5 * Math.log10(pieces.length));

@@ -1,5 +1,5 @@
 import { groupBy } from '../../lib/group-by.js';
-import { percentile } from '../../lib/statistics.js';
+import { percentile, sumOf } from '../../lib/statistics.js';
 import { EXTRA_PERCENT } from '../../reference/tables/traffic.js';
 import { isAbsurd } from './compare.js';
 
@@ -13,7 +13,7 @@ function verdictOf({ real, journey }) {
   const [{ record, seconds }] = [...groupBy(journey.exposure, (part) => part.record)]
     .map(([record, parts]) => ({
       record,
-      seconds: parts.reduce((sum, part) => sum + part.seconds, 0),
+      seconds: sumOf(parts, (part) => part.seconds),
     }))
     .sort((a, b) => b.seconds - a.seconds);
   if (!record || seconds < LEAST_EXPOSED_SECONDS) return [];

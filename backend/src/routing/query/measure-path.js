@@ -1,3 +1,4 @@
+import { sumOf } from '../../lib/statistics.js';
 import { isBackward, reverseOf, segmentOf } from '../arcs.js';
 import {
   ESTIMATED_LEG_KMH,
@@ -52,12 +53,12 @@ export function measureTrip(roads, path, estimatedLegs) {
   }
 
   const stretches = [...byLabel.values()];
-  const metres = sumOf(stretches, 'metres');
-  const legMetres = sumOf(estimatedLegs, 'metres');
+  const metres = sumOf(stretches, metresOf);
+  const legMetres = sumOf(estimatedLegs, metresOf);
   return {
     distanceMetres: metres + legMetres,
     durationSeconds:
-      PULLING_AWAY_SECONDS + sumOf(stretches, 'seconds') + secondsAt(ESTIMATED_LEG_KMH, legMetres),
+      PULLING_AWAY_SECONDS + sumOf(stretches, secondsOf) + secondsAt(ESTIMATED_LEG_KMH, legMetres),
     stretches,
     usesToll,
     via: mainRoads(stretches, metres),
@@ -73,7 +74,8 @@ export function displacementOf(lines, { firstArc, lastArc }) {
   return { north: toLat - fromLat, east: toLng - fromLng };
 }
 
-const sumOf = (items, field) => items.reduce((sum, item) => sum + item[field], 0);
+const metresOf = ({ metres }) => metres;
+const secondsOf = ({ seconds }) => seconds;
 
 /** The named roads that carry most of a trip, in the order in which they are first joined. */
 function mainRoads(stretches, tripMetres) {
