@@ -1,10 +1,11 @@
 import cors from '@fastify/cors';
-import helmet from '@fastify/helmet';
 import { SEARCH_NOTICE_HEADER } from '@taxi-request/common';
+import helmet from 'helmet';
 
 /** Security headers, and CORS for no origin but those that the settings list. */
 export async function addBrowserPolicy(app, { production, mapboxToken, corsOrigins }) {
-  await app.register(helmet, {
+  // Fastify's plugin would work the policy out again for each request.
+  const setHeaders = helmet({
     contentSecurityPolicy: {
       directives: {
         imgSrc: ["'self'", 'data:', ...(mapboxToken ? ['https://api.mapbox.com'] : [])],
@@ -20,6 +21,7 @@ export async function addBrowserPolicy(app, { production, mapboxToken, corsOrigi
     // Mapbox checks a restricted token against the origin.
     referrerPolicy: { policy: 'strict-origin' },
   });
+  app.addHook('onRequest', (request, reply, done) => setHeaders(request.raw, reply.raw, done));
   if (corsOrigins.length > 0) {
     await app.register(cors, {
       origin: corsOrigins,
