@@ -1,4 +1,5 @@
 import CheapRuler from 'cheap-ruler';
+import { sumOf } from '../lib/statistics.js';
 import { packPairs } from '../lib/lists.js';
 import { E7 } from '../osm/pbf-format.js';
 
@@ -28,7 +29,7 @@ export class Outline {
     this.#south = edges.reduce((south, edge) => Math.min(south, latE7[edge]), Infinity);
     this.#height = edges.reduce((most, edge) => Math.max(most, latE7[edge] - this.#south), 0) + 1;
     // Tall edges are listed in many bands: an outline full of them gets fewer, to stay linear in size.
-    const climb = edges.reduce((sum, edge) => sum + Math.abs(latE7[edge + 1] - latE7[edge]), 0);
+    const climb = sumOf(edges, (edge) => Math.abs(latE7[edge + 1] - latE7[edge]));
     this.#bandCount = Math.ceil(edges.length / Math.max(EDGES_PER_BAND, climb / this.#height));
 
     [this.#firstInBand, this.#edges] = packPairs(this.#bandCount, (add) => {

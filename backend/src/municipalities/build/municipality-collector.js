@@ -1,3 +1,4 @@
+import { sumOf } from '../../lib/statistics.js';
 import { isClosed, joinWays } from '../../osm/join-ways.js';
 import { nestRings } from './nest-rings.js';
 import { writePolygons } from './write-polygons.js';
@@ -75,7 +76,7 @@ function locate({ refs }, locations) {
 
 const isRing = (chain) => isClosed(chain) && chain.refs.length > 3;
 
-const countEdges = (lines) => lines.reduce((sum, { refs }) => sum + refs.length - 1, 0);
+const countEdges = (lines) => sumOf(lines, ({ refs }) => refs.length - 1);
 
 /** Five digits, from `ine:municipio` or the start of the eleven in `ref:ine`. */
 function ineCode(tags) {

@@ -1,3 +1,4 @@
+import { mean } from '../../lib/statistics.js';
 import { GrowableArray } from '../../lib/growable-array.js';
 import { toE7 } from '../e7.js';
 import { ListPacker } from '../../lib/lists.js';
@@ -44,6 +45,6 @@ export function spread(refs, count) {
 }
 
 export function centreOf(points) {
-  const mean = (axis) => points.reduce((sum, point) => sum + point[axis], 0) / points.length;
-  return { lat: mean('lat'), lng: mean('lng') };
+  const middle = (axis) => mean(points, (point) => point[axis]);
+  return { lat: middle('lat'), lng: middle('lng') };
 }

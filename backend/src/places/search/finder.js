@@ -1,3 +1,4 @@
+import { sumOf } from '../../lib/statistics.js';
 import { columnOf } from '../../lib/lists.js';
 import { houseCodeOf } from '../text/house-number.js';
 import { isStreetType, kindOfWord, WEIGHTS } from '../text/vocabulary.js';
@@ -128,7 +129,7 @@ export function createFinder(index, spellingIndex = index) {
     query++;
 
     const counts = readings.map((ranges) =>
-      ranges.reduce((sum, range) => sum + (range.isLongShot ? 0 : countPostings(index, range)), 0),
+      sumOf(ranges, (range) => (range.isLongShot ? 0 : countPostings(index, range))),
     );
     // A place is not found by its "de", unless that may be the start of "Denia".
     const rarestFirst = [...counts.keys()]
