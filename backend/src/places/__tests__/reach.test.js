@@ -23,6 +23,9 @@ map.node(INLAND, { place: 'city', name: 'Lontana', population: '900000' });
 map.node(offset(INLAND, 500, 0), { tourism: 'hotel', name: 'Miramar', wikidata: 'Q1' });
 map.street(offset(MALAGA, 0, 500), 'Calle Lontana');
 map.node(offset(MALAGA, 9000, 9000), { amenity: 'cafe', name: 'Café Miramar' });
+map.node(offset(MALAGA, 0, 100_000), { place: 'town', name: 'Medianía' });
+map.node(offset(INLAND, 0, 5000), { place: 'village', name: 'Medianía' });
+map.street(offset(MALAGA, 0, 1000), 'Calle Medianía');
 
 const { places } = await map.open();
 const search = (text, near) => places.search(text, { records: shippedRecords(), near });
@@ -44,6 +47,12 @@ test('on the mainland the local namesake wins, but a town is that town from anyw
   assert.equal(search('miramar')[0].label, 'Miramar');
   assert.equal(search('miramar', MALAGA)[0].label, 'Café Miramar');
   assert.deepEqual(summary('lontana', MALAGA)[0], ['Lontana', true]);
+});
+
+test('a town an hour away needs no service area to come before a far namesake, or its street', () => {
+  assert.equal(search('mediania')[0].town, 'Km 10');
+  assert.equal(search('mediania', MALAGA)[0].town, 'Km 5');
+  assert.equal(search('calle mediania', MALAGA)[0].town, 'Málaga');
 });
 
 test('a result has its distance from any position, and its reach only from one in Spain', () => {

@@ -69,6 +69,8 @@ const WITH_POSITION = [
     [['city centre', 'the old town', 'Altstadt', 'centro'], { kind: 'town', town: 'Málaga' }],
     [['Marbella'], { kind: 'town', town: 'Marbella' }],
     [['Madrid'], { kind: 'town', town: 'Madrid' }],
+    [['Tarifa'], { kind: 'town', town: 'Tarifa' }],
+    [['Los Barrios'], { kind: 'town', town: 'Los Barrios' }],
     [['Sevilla Santa Justa'], { label: /Sevilla Santa Justa/, kind: 'station' }],
   ]],
   ['Barcelona', airport('BCN-T1'), [
@@ -80,6 +82,9 @@ const WITH_POSITION = [
     [['Barcelona cruise port', 'cruise terminal', 'Kreuzfahrtterminal', 'MSC cruise terminal'], { placeId: 'port:moll-adossat' }],
     [['T2', 'T2 departures', 'airport terminal 2'], { placeId: 'airport:BCN-T2' }],
     [['centro de la ciudad'], { kind: 'town', town: 'Barcelona' }],
+    [['Girona'], { kind: 'town', town: 'Girona' }],
+    [['Girona 40'], { label: /^Carrer de Girona 40$/, town: 'Barcelona' }],
+    [['La Granadella'], { kind: 'town', town: 'La Granadella' }],
     [['Girona T1', 'Flughafen Girona'], { kind: 'airport', label: /Girona/ }],
     [['aeropuerto de Valencia'], { kind: 'airport', label: /Val[eè]ncia/ }],
     [['Balmes con Aragó'], { point: [41.38991, 2.16187], metres: 15 }],

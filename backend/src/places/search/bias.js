@@ -9,7 +9,7 @@ export function bonusesOfAreas(areas) {
   const served = areas.flatMap((area) => area.municipalities);
   const provinces = new Set(served.map(provinceOf));
   const bonuses = new Float32Array(MUNICIPALITY_CODES).map((_, code) =>
-    provinces.has(provinceOf(code)) ? BONUS.servedProvince : 0,
+    provinces.has(provinceOf(code)) ? BONUS.hinterland : 0,
   );
   for (const code of served) bonuses[Number(code)] = BONUS.serviceArea;
   return bonuses;
@@ -41,6 +41,12 @@ export class Bias {
   of(index, place) {
     const municipality = index.municipalities[place];
     let bonus = this.#areaBonuses[municipality];
+    // From Málaga, Tarifa is likelier than a hamlet of the Costa Blanca, though no area serves it.
+    if (this.#land && !this.isOverseas(index, place)) {
+      bonus = this.isFar(index, place)
+        ? Math.min(bonus, BONUS.hinterland)
+        : Math.max(bonus, BONUS.hinterland);
+    }
     if (this.#province && provinceOf(municipality) === this.#province) {
       bonus += BONUS.postcodeProvince;
     }

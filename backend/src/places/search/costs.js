@@ -3,8 +3,8 @@
 
 export const BONUS = {
   serviceArea: 3.5,
-  /** Outside the service areas but in a province that has one: most of Mallorca. */
-  servedProvince: 2,
+  /** The rest of a service area's province. Also the least within an everyday trip, and the most beyond one. */
+  hinterland: 2,
   /** At the passenger's feet; half of it at `NEAR_HALF_METRES`. */
   near: 3,
   /** Instead, when the query is no more than a kind of place: "pharmacy" means one close by. */
