@@ -49,6 +49,7 @@ const WITH_POSITION = [
   ]],
   ['Tenerife South', airport('TFS'), [
     [['cruise port'], { placeId: 'port:santa-cruz-cruises' }],
+    [['aeropuerto San Cristóbal de La Laguna'], { placeId: 'airport:TFN' }],
     [['boat to La Palma'], { placeId: 'port:los-cristianos' }],
     [['San Andres'], { kind: 'district', point: [28.506, -16.194], metres: 1000 }],
     [['Calle la Marina 7'], { label: /^Calle la Marina 7$/, kind: 'address' }],

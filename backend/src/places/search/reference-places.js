@@ -61,12 +61,12 @@ function airportSite(airport, { areas, airports }, municipalities) {
   const { lat, lng, code, names, aliases } = airport;
   const served = areas.find(({ id }) => id === airport.areaId)?.municipalities ?? [];
   const municipality = Number(served[0] ?? 0);
-  // People name an airport by where they are going: "Benidorm airport". But "Palma airport" is Palma's own,
-  // and not that of La Palma de Cervelló.
-  const elsewhere = airports.filter(({ areaId }) => areaId !== airport.areaId);
+  // People name an airport by where they are going: "Benidorm airport". But a town that has its own means
+  // that one, and "Palma airport" is not that of La Palma de Cervelló.
+  const others = airports.filter((other) => other.code !== code);
   const towns = served
     .flatMap((town) => municipalities.get(town)?.name ?? [])
-    .filter((name) => !elsewhere.some(({ town }) => name.split(' ').includes(town)));
+    .filter((name) => !others.some(({ town }) => [name, ...name.split(' ')].includes(town)));
   const withTerminals = terminalNamer(airport, airports);
   return {
     ...{ lat, lng, municipality, category: CATEGORY.airport },
