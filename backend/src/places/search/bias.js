@@ -40,18 +40,18 @@ export class Bias {
 
   of(index, place) {
     const municipality = index.municipalities[place];
-    let bonus = this.#areaBonuses[municipality];
+    let area = this.#areaBonuses[municipality];
+    const isInProvince = this.#province && provinceOf(municipality) === this.#province;
+    const postcode = isInProvince ? BONUS.postcodeProvince : 0;
+    if (!this.#near || this.isOverseas(index, place)) return area + postcode;
+
+    const metres = this.#metresTo(index, place);
     // From Málaga, Tarifa is likelier than a hamlet of the Costa Blanca, though no area serves it.
-    if (this.#land && !this.isOverseas(index, place)) {
-      bonus = this.isFar(index, place)
-        ? Math.min(bonus, BONUS.hinterland)
-        : Math.max(bonus, BONUS.hinterland);
+    if (this.#land) {
+      const bound = metres > REMOTE.metres ? Math.min : Math.max;
+      area = bound(area, BONUS.hinterland);
     }
-    if (this.#province && provinceOf(municipality) === this.#province) {
-      bonus += BONUS.postcodeProvince;
-    }
-    if (!this.#near || this.isOverseas(index, place)) return bonus;
-    return bonus + this.#nearBonus / (1 + this.#metresTo(index, place) / NEAR_HALF_METRES);
+    return area + postcode + this.#nearBonus / (1 + metres / NEAR_HALF_METRES);
   }
 
   /** Whether a place is too far off to be meant, unless the query says where. A long trip is to a town. */
