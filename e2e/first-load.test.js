@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { sumOf } from '../backend/src/lib/statistics.js';
 import { openPhone, startApp } from './support/app.js';
 import { button } from './support/page.js';
 
@@ -16,6 +17,6 @@ test('Welcome waits for no font, and for no more than a slow link can carry', as
   const sizes = await page.evaluate(() =>
     performance.getEntriesByType('resource').map(({ encodedBodySize }) => encodedBodySize),
   );
-  const bytes = sizes.reduce((sum, size) => sum + size);
+  const bytes = sumOf(sizes);
   assert.ok(bytes > 0 && bytes < BUDGET_BYTES, `${bytes} bytes`);
 });

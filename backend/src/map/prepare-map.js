@@ -4,6 +4,7 @@ import { isDeepStrictEqual } from 'node:util';
 import { withProgressBars } from '../lib/progress-bars.js';
 import { PROJECT_ROOT } from '../lib/project-root.js';
 import { Refusal } from '../lib/refusal.js';
+import { sumOf } from '../lib/statistics.js';
 import { readShippedTables } from '../reference/shipped.js';
 import { peekAtTables } from '../reference/store.js';
 import { buildMap, describeSource } from './build/build-map.js';
@@ -124,7 +125,7 @@ function workDue(sources, { settings, usable, rebuild, refresh }) {
 function isLong({ due }) {
   if (!due || due === SAMPLE) return false;
   if (due.downloads.length > 0) return true;
-  return due.files.reduce((bytes, file) => bytes + statSync(file).size, 0) > QUICK_BUILD_BYTES;
+  return sumOf(due.files, (file) => statSync(file).size) > QUICK_BUILD_BYTES;
 }
 
 const isCurrentSample = (manifest) => manifest?.origin?.sampleFingerprint === sampleFingerprint();

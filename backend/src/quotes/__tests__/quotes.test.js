@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import polylineCodec from '@googlemaps/polyline-codec';
 import { HOUR_MS, MINUTE_MS, metresBetween } from '@taxi-request/common';
+import { sumOf } from '../../lib/statistics.js';
 import { shippedRecords } from '../../testing/shipped-records.js';
 import { startTestServer } from '../../testing/test-server.js';
 import {
@@ -51,9 +52,7 @@ test('an airport quote follows the formula on the figures that it shows', async 
 test('the line is as long as the distance', async (t) => {
   const { routePolyline, distanceKm } = await (await start(t)).quote();
   const line = polylineCodec.decode(routePolyline).map(([lat, lng]) => ({ lat, lng }));
-  const metres = line
-    .slice(1)
-    .reduce((sum, point, index) => sum + metresBetween(line[index], point), 0);
+  const metres = sumOf(line.slice(1).map((point, index) => metresBetween(line[index], point)));
   assert.ok(Math.abs(metres / 1000 - distanceKm) < 0.1, `${metres} m against ${distanceKm} km`);
 });
 

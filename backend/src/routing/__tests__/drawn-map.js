@@ -1,6 +1,7 @@
 import path from 'node:path';
 import codec from '@googlemaps/polyline-codec';
 import { METRES_PER_DEGREE, metresPerDegreeLng } from '@taxi-request/common';
+import { sumOf } from '../../lib/statistics.js';
 import { createMunicipalityCollector } from '../../municipalities/build/municipality-collector.js';
 import { openMunicipalities } from '../../municipalities/open-municipalities.js';
 import { scanExtracts } from '../../osm/scan-extracts.js';
@@ -106,4 +107,4 @@ export async function drawMap(drawing) {
 }
 
 export const lengthOf = (line) =>
-  line.slice(1).reduce((sum, point, index) => sum + metresApart(line[index], point), 0);
+  sumOf(line.slice(1).map((point, index) => metresApart(line[index], point)));

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { sumOf } from '../../lib/statistics.js';
 import { contract } from '../hierarchy/contract.js';
 import { HierarchySearch } from '../hierarchy/hierarchy-search.js';
 import { plainDijkstra } from './plain-dijkstra.js';
@@ -31,7 +32,7 @@ function searchOver({ vertexCount, edges }) {
 function assertLeads(path, from, to, weight) {
   assert.deepEqual([from, ...path.map(({ head }) => head)], [...path.map(({ tail }) => tail), to]);
   assert.equal(
-    path.reduce((sum, edge) => sum + edge.weight, 0),
+    sumOf(path, (edge) => edge.weight),
     weight,
   );
 }
